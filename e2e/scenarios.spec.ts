@@ -18,25 +18,29 @@ const ANSWERS = {
     { Mode: 'PSV', 'Pressure support': 12 },
   ],
   ARDS: [
-    { 'Tidal volume': 420, 'Set rate': 30, 'FiO₂': 0.21 },
-    'FiO₂ 0.21 is too low for this patient',
-    { 'FiO₂': 0.6 },
+    { 'Tidal volume': 420, 'Set rate': 24, 'High pressure limit': 60 },
+    'High pressure limit 60 cmH₂O is too wide to warn you',
+    { 'High pressure limit': 45 },
   ],
-  'SIMV without support': [{ 'Pressure support': 10, PEEP: 16 }, 'PEEP 16 is too high for this patient', { PEEP: 5 }],
+  'SIMV without support': [
+    { Mode: 'PSV', 'Pressure support': 29, 'Cycle-off': 80 },
+    'Ti 0.16 s is too short: lower the cycle-off',
+    { Mode: 'VC-SIMV', 'Pressure support': 10, 'Cycle-off': 25 },
+  ],
   'Severe asthma': [
     { 'Tidal volume': 360, 'Set rate': 22 },
     'RR total 22 is too fast for this patient',
     { 'Tidal volume': 450, 'Set rate': 12, 'Peak flow': 80 },
   ],
   'COPD with missed efforts': [
-    { 'Pressure support': 10, 'FiO₂': 1 },
-    'FiO₂ 1.00 is too high for this patient',
-    { 'FiO₂': 0.4 },
+    { 'Pressure support': 10, 'FiO₂': 0.6 },
+    'FiO₂ 0.60 is too high for this patient',
+    { 'FiO₂': 0.28 },
   ],
   'Double triggering': [
     { 'Flow pattern': 'Decelerating', 'Peak flow': 30 },
     'Starved of flow: Paw falls',
-    { Mode: 'PSV', 'Pressure support': 5 },
+    { 'Tidal volume': 500, 'Peak flow': 46 },
   ],
 };
 
@@ -60,7 +64,7 @@ async function answer(app, values) {
   // Long enough for the breath that lets trapped gas out to leave the window.
   await app.run(50);
   for (let count = 0; count < 2; count++) {
-    const asked = (await app.page.locator('app-status-line').innerText()).match(/needs an? (?:new )?(\w+ )?hold/);
+    const asked = (await app.page.locator('app-status-line').innerText()).match(/needs an? (?:new |(\w+ ))hold/);
     if (!asked) return;
     await app.tap(new RegExp(`^${asked[1] ?? 'inspiratory '}hold`, 'i'));
     await app.run(7);
@@ -148,4 +152,18 @@ test("a case shows a scenario's story and aims only while the patient is its own
   await app.tap('Aims');
   await expect(app.text('Septic and deeply sedated')).toBeVisible();
   await expect(aims(page)).toHaveCount(4);
+});
+
+test('a solved case that opens on its notes has the learning points that the status line names', async ({ app }) => {
+  await app.openRow('SIMV without support');
+  await app.set('Ventilator', { 'Pressure support': 10 });
+  await app.cases.saveAs('Solved', 'My notes');
+  await app.back();
+  await app.tab('My cases');
+  await app.tap(app.row('Solved'));
+  await app.expectSimulator();
+  await app.run(30);
+  await expect(app.heading('All aims met')).toBeVisible();
+  await expect(app.text('SIMV guarantees only the mandatory breaths')).toBeVisible();
+  await expect(app.text('yours to improve')).toHaveCount(0);
 });

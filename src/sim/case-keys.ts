@@ -1,3 +1,4 @@
+import { findScenario } from './scenarios/scenarios';
 import { FIELD_KEYS, FIELDS } from './settings/fields';
 import type { GroupedSettings } from './settings/settings';
 
@@ -10,8 +11,7 @@ const GROUP_OF = new Map<string, Group>([
   ...FIELD_KEYS.map((key) => [key, FIELDS[key].group] as const),
   ['isLowVteEdited', 'alarmLimits'],
 ]);
-/** What else people call a place for settings. */
-const GROUP_WORDS = /lung|effort|patient|vent|setting|alarm|limit|change/i;
+const PLAIN_SETTINGS = new Set(Array.from(GROUP_OF.keys(), plain));
 const SHORTEST_STEM = 4;
 const LETTERS_PER_SLIP = 4;
 
@@ -19,15 +19,20 @@ const LETTERS_PER_SLIP = 4;
 export function checkCaseKeys(source: object): void {
   for (const [key, value] of Object.entries(source)) {
     if (CASE_KEYS.includes(key)) continue;
-    const meant = CASE_KEYS.find((known) => resembles(key, known));
+    // A note is refused only under a name of ours in another case or spacing.
+    const isNote = typeof value === 'string' && !findScenario(value);
+    const isMeant = (known: string): boolean => (isNote ? plain(key) === plain(known) : resembles(key, known));
+    const meant = CASE_KEYS.find(isMeant);
     if (meant) throw new Error(`There is no key named "${key}". Did you mean "${meant}"?`);
-    // One slip away from "mode" lie ordinary words, such as "model" and "code".
-    const setting = [...GROUP_OF].find(([known]) => (known === 'mode' ? plain(key) === known : resembles(key, known)));
-    if (setting) throw new Error(`"${key}" is misplaced: it belongs in ${setting[1]}, as "${setting[0]}".`);
-    if (key === 'atS') throw new Error('"atS" is misplaced: it belongs in an entry of changes.');
-    if (GROUP_WORDS.test(key) && holdsSettings(value)) {
+    if (holdsSettings(value)) {
       throw new Error(`There is no key named "${key}". Settings belong in ${GROUPS.join(', ')} or changes.`);
     }
+    // No setting is a list or an object, and one slip from "mode" lie ordinary words, such as "model" and "code".
+    const setting = [...GROUP_OF].find(
+      ([known]) => plain(key) === plain(known) || (typeof value !== 'object' && known !== 'mode' && isMeant(known)),
+    );
+    if (setting) throw new Error(`"${key}" is misplaced: it belongs in ${setting[1]}, as "${setting[0]}".`);
+    if (key === 'atS') throw new Error('"atS" is misplaced: it belongs in an entry of changes.');
   }
 }
 
@@ -45,7 +50,8 @@ export function checkChangeKeys(fields: object): void {
 }
 
 function holdsSettings(value: unknown): boolean {
-  return [value].flat().some((entry) => Object.keys(entry ?? {}).some((key) => GROUP_OF.has(key)));
+  if (typeof value !== 'object' || value === null) return false;
+  return Object.entries(value).some(([key, inner]) => PLAIN_SETTINGS.has(plain(key)) || holdsSettings(inner));
 }
 
 function plain(name: string): string {

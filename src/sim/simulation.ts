@@ -1,6 +1,6 @@
 import { BreathCycle, NonFiniteError } from './engine/breath-cycle';
 import type { BreathObserver } from './engine/breath-observer';
-import { isReading, type HoldKind, type HoldStatus } from './engine/hold';
+import { HOLD_KINDS, isReading, type HoldKind, type HoldStatus } from './engine/hold';
 import { isBreathing } from './engine/muscles';
 import type { Phase } from './engine/phase';
 import type { SampleRing } from './engine/sample-ring';
@@ -88,7 +88,7 @@ export class Simulation {
   }
 
   hold(kind: HoldKind): HoldStatus {
-    return this.cycle.holdStatus(kind);
+    return this.cycle.holds[kind].status;
   }
 
   /** Runs 10 ms steps. Returns false if the model gave a non-finite value and stayed at its last valid state. */
@@ -127,7 +127,7 @@ export class Simulation {
 
   /** Asks for a hold at its next moment, or cancels one that is still waiting. */
   toggleHold(kind: HoldKind): void {
-    this.cycle.toggleHold(kind);
+    this.cycle.holds[kind].toggle(this.timeS);
   }
 
   toggleSilence(): void {
@@ -150,7 +150,9 @@ export class Simulation {
         this.apnoeaDueS = this.timeS + APNOEA_AFTER_S;
         rules.breathStarted();
         const isSimv = MODES[this.current.mode].schedule === 'intermittent';
-        if (monitor.startBreath(breath, isSimv)) rules.stackMeasured(this.timeS, monitor.measurement);
+        if (!monitor.startBreath(breath, isSimv)) return;
+        rules.stackMeasured(this.timeS, monitor.measurement);
+        this.checkHolds();
       },
       inspirationEnded: (end): void => {
         monitor.stack?.endInspiration(end);
@@ -167,6 +169,17 @@ export class Simulation {
         if (kind === 'inspiratory' && isReading(result)) rules.plateauRead(result);
       },
     };
+  }
+
+  /** A hold that was taken while trapped gas was building up or draining must not stand bright beside later breaths. */
+  private checkHolds(): void {
+    const { measurement } = this.monitor;
+    if (!measurement.isSettled || this.revisions.isOld(measurement)) return;
+    // A passive patient's breaths are all alike, so an earlier one would only vouch for where the gas has been.
+    const stacks = measurement.lastSettled.slice(isBreathing(this.acting) ? 0 : -1);
+    for (const kind of HOLD_KINDS) {
+      this.cycle.holds[kind].check((reading) => stacks.some((stack) => stack.bearsOut(kind, reading)));
+    }
   }
 
   private canMoveBreath(key: FieldKey): boolean {

@@ -1,7 +1,7 @@
 import { computed, signal, type Signal } from '@angular/core';
 import type { HoldKind } from '../../sim/engine/hold';
 import type { SampleRing } from '../../sim/engine/sample-ring';
-import { inverseRatio } from '../../sim/monitor/observation';
+import { inverseRatioText } from '../../sim/monitor/observation';
 import { judgeAims, type AimStatus } from '../../sim/scenarios/aims';
 import type { Scenario } from '../../sim/scenarios/scenarios';
 import type { SessionEvent } from '../../sim/session-event';
@@ -40,7 +40,7 @@ export class LiveSimulation {
   readonly observation = this.mirror((simulation) => simulation.observation);
   readonly silenceLeftS = this.mirror((simulation) => simulation.silenceLeftS);
   readonly alarms = computed(() => this.observation().alarms);
-  readonly inverseRatio = computed(() => inverseRatio(this.settings(), this.observation()));
+  readonly inverseRatioText = computed(() => inverseRatioText(this.settings(), this.observation()));
   readonly holds = {
     inspiratory: computed(() => this.observation().inspiratory),
     expiratory: computed(() => this.observation().expiratory),

@@ -2,7 +2,7 @@ import { ChangeDetectionStrategy, Component, inject, signal } from '@angular/cor
 import { IonContent } from '@ionic/angular/ion-content';
 import { PAPERS } from '../../sim/scenarios/papers';
 import { HEIGHT, idealBodyWeightKg, type Sex } from '../../sim/settings/body-weight';
-import type { VolumeUnit } from '../../sim/settings/field-text';
+import { formatFixed, type VolumeUnit } from '../../sim/settings/field-text';
 import type { Choice } from '../../sim/settings/fields';
 import { SWEEPS_S, type Preferences } from '../../storage/records';
 import { ChoiceGroup } from '../widgets/choice-group';
@@ -48,7 +48,7 @@ export class SettingsPage {
 
   /** For the height on show, so that the two always belong together. */
   protected ibwText(heightCm: number | null): string {
-    return heightCm === null ? '–' : idealBodyWeightKg(heightCm, this.preferences().sex).toFixed(1);
+    return heightCm === null ? '–' : formatFixed(idealBodyWeightKg(heightCm, this.preferences().sex), 1);
   }
 
   protected async update(change: Partial<Preferences>): Promise<void> {

@@ -28,7 +28,7 @@
         </li>
       }
     </ul>
-    @if (isBriefing()) {
+    @if (isBriefing() && session().origin.source === 'scenario') {
       <p class="note">The opening settings are yours to improve.</p>
     } @else {
       <details [open]="isSolved()">
@@ -49,8 +49,8 @@
       <summary>What this model leaves out</summary>
       <ul class="points">
         <li>
-          There is no gas exchange, recruitment or flow limitation. FiO₂ changes nothing, PEEP only shifts the
-          pressures, and the patient's drive does not respond to support.
+          There is no gas exchange, recruitment or flow limitation. FiO₂ moves no trace or reading, PEEP only shifts the
+          pressures, and the patient's drive does not respond to support. A scenario still judges both settings.
         </li>
         <li>
           The ventilator is ideal: it holds a pressure exactly. So there is no rise time, pressure does not dip before a

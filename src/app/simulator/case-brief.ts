@@ -13,7 +13,7 @@ export class CaseBrief {
   readonly session = input.required<Session>();
   /** Null where there is no scenario, or the patient is no longer its own. */
   readonly aims = input.required<readonly AimStatus[] | null>();
-  /** It has just opened, so nothing may give its answer away. */
+  /** It has just opened, so nothing may give a scenario's answer away. */
   readonly isBriefing = input.required<boolean>();
   /** It covers the controls until it is closed. Otherwise it stands beside them. */
   readonly isRaised = input.required<boolean>();

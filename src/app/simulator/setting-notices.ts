@@ -1,5 +1,4 @@
-import { ChangeDetectionStrategy, Component, computed, input } from '@angular/core';
-import { formatReading } from '../../sim/monitor/readings';
+import { ChangeDetectionStrategy, Component, input } from '@angular/core';
 import type { LiveSimulation } from '../session/live-simulation';
 
 /** Why a change was refused, and the inverse-ratio warning. They take their room from the traces, and move no control. */
@@ -12,7 +11,7 @@ import type { LiveSimulation } from '../session/live-simulation';
       }
     </div>
     <div role="status">
-      @if (inverseRatioText(); as ratio) {
+      @if (live().inverseRatioText(); as ratio) {
         <p class="warning">Inverse I:E ratio ({{ ratio }}): gas may be trapped.</p>
       }
     </div>
@@ -43,9 +42,4 @@ import type { LiveSimulation } from '../session/live-simulation';
 export class SettingNotices {
   readonly live = input.required<LiveSimulation>();
   readonly refusal = input.required<string | null>();
-
-  protected readonly inverseRatioText = computed(() => {
-    const ratio = this.live().inverseRatio();
-    return ratio === null ? null : formatReading('inspToExpRatio', ratio);
-  });
 }

@@ -1,5 +1,5 @@
 import { formatReading, volumePerKg } from '../../sim/monitor/readings';
-import { formatNumber, formatSetting, unitOf, type VolumeUnit } from '../../sim/settings/field-text';
+import { formatFixed, formatNumber, formatSetting, unitOf, type VolumeUnit } from '../../sim/settings/field-text';
 import { choicesOf, FIELDS, isChoiceKey } from '../../sim/settings/fields';
 import { mandatoryInspTimeS, MODES, setInspToExpRatio } from '../../sim/settings/modes';
 import type { FieldKey, Settings } from '../../sim/settings/settings';
@@ -28,7 +28,7 @@ export function tileOf(key: FieldKey, settings: Settings, volumeUnit: VolumeUnit
 
 const setRatio = (settings: Settings): string =>
   `set I:E ${formatReading('inspToExpRatio', setInspToExpRatio(settings))}`;
-const inspTime = (settings: Settings): string => `Ti ${mandatoryInspTimeS(settings).toFixed(2)} s`;
+const inspTime = (settings: Settings): string => `Ti ${formatFixed(mandatoryInspTimeS(settings), 2)} s`;
 
 /** What follows from a setting, or what about it would surprise a physician in this model. */
 const HINTS: Partial<Record<FieldKey, string | ((settings: Settings) => string)>> = {
@@ -42,7 +42,7 @@ const HINTS: Partial<Record<FieldKey, string | ((settings: Settings) => string)>
   pressureSupportCmH2O: 'reached at once in this model',
   cycleOffPercent: '% of peak flow that ends a breath',
   peepCmH2O: 'recruits no lung in this model',
-  fio2: 'has no effect in this model',
+  fio2: 'moves no trace, but a scenario judges it',
   triggerSensitivityLpm: 'patient flow that starts a breath',
   lowVteMl: ({ isLowVteEdited }) => (isLowVteEdited ? '' : 'automatic until you change it'),
   muscleAmplitudeCmH2O: '0 is a passive patient',

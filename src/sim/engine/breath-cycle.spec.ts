@@ -108,7 +108,7 @@ describe('changes', () => {
         runTo(atS);
       }
       touched.sim.change(change);
-      expect(touched.sim.observation.isSettled).toBe(false);
+      expect(touched.sim.observation.settledStacks).toBeNull();
       touched.sim.change(back);
       expect(touched.sim.observation).toEqual(plain.sim.observation);
       for (const { run } of [touched, plain]) run(5);

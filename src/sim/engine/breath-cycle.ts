@@ -3,7 +3,7 @@ import type { Settings } from '../settings/settings';
 import { SAME_INSTANT_S, SAME_PRESSURE_CMH2O } from '../tolerances';
 import type { BreathObserver } from './breath-observer';
 import { EffortLedger } from './effort-ledger';
-import { Hold, HOLD_KINDS, HOLD_S, type HoldKind, type HoldResult, type HoldStatus } from './hold';
+import { Hold, HOLD_KINDS, HOLD_S, type HoldKind, type HoldResult } from './hold';
 import { AT_REST, Patient, type PatientState } from './patient';
 import { isHold, type Phase } from './phase';
 import { RateTimer } from './rate-timer';
@@ -21,9 +21,9 @@ export class NonFiniteError extends Error {}
 /** The one machine that runs every mode: it triggers, delivers, cycles and holds. */
 export class BreathCycle {
   readonly samples = new SampleRing();
+  readonly holds: Readonly<Record<HoldKind, Hold>>;
   phase: Phase = 'expiration';
 
-  private readonly holds: Readonly<Record<HoldKind, Hold>>;
   private readonly patient: Patient;
   private readonly efforts: EffortLedger;
   private readonly timer: RateTimer;
@@ -67,14 +67,6 @@ export class BreathCycle {
   /** The highest pressure that the inspiration under way has still to reach, if no limit cuts it. */
   get peakToComeCmH2O(): number {
     return this.phase === 'inspiration' ? this.uncutPeakCmH2O(this.state) : -Infinity;
-  }
-
-  holdStatus(kind: HoldKind): HoldStatus {
-    return this.holds[kind].status;
-  }
-
-  toggleHold(kind: HoldKind): void {
-    this.holds[kind].toggle(this.timeS);
   }
 
   /** Takes effect at once, except that an inspiration under way keeps its target, also through its hold. */

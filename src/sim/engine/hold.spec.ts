@@ -182,11 +182,63 @@ it("leaves a breathing patient's rate true through hold after hold, with no fals
   expect(alarmsRaised()).toEqual([]);
 });
 
-it('averages the disturbed stacks while there are too few others', () => {
-  const { sim, runTo, hold } = startScenario('breathing-trial');
+it('dims the averages of disturbed stacks while no window has settled, and raises no alarm on them', () => {
+  const { sim, runTo, hold, alarmsRaised } = startScenario('breathing-trial');
   hold('inspiratory');
   runTo(5.8);
   expect(sim.readings.rrTotal).toBeCloseTo((3 * 60) / (3 * (60 / 32) - 0.5), 0);
+  expect(sim.observation.dimmed).toContain('rrTotal');
+  for (let count = 0; count < 8; count++) hold('inspiratory');
+  expect(alarmsRaised()).toEqual([]);
+});
+
+const SLOW_TO_FILL = { highPressureCmH2O: 60, complianceMlPerCmH2O: 80, resistanceCmH2OPerLPerS: 35, setRate: 28 };
+
+it('dims a result that was taken while trapped gas was building up, and keeps the next one bright', () => {
+  const { sim, run, hold } = start(SLOW_TO_FILL);
+  for (const kind of KINDS) hold(kind);
+  const areOld = () => KINDS.map((kind) => sim.hold(kind).isOld);
+  expect(areOld()).toEqual([false, false]);
+  run(45);
+  expect(sim.readings.pplatCmH2O).toBeLessThan(sim.readings.peepTotalCmH2O);
+  expect(areOld()).toEqual([true, true]);
+  expect(sim.observation.dimmed).toEqual(['pplatCmH2O', 'drivingPressureCmH2O']);
+  for (const kind of KINDS) hold(kind);
+  run(120);
+  expect(areOld()).toEqual([false, false]);
+});
+
+it.each([
+  [4, true],
+  [5, false],
+])('dims the plateau of breath %s only if later ones are more than 0.5 above it: %s', (breath, isOld) => {
+  // Breath n starts short of the steady auto-PEEP by kⁿ⁻¹ of it: 0.62 for the fourth, and 0.29 for the fifth.
+  const kept = Math.exp(-(60 / 23 - 0.5) / 2.8);
+  expect(((500 / 80) * kept ** breath) / (1 - kept) > 0.5).toBe(isOld);
+  const { sim, runTo, hold } = start({ ...SLOW_TO_FILL, setRate: 23 });
+  runTo(((breath - 1) * 60) / 23);
+  hold('inspiratory');
+  runTo(90);
+  expect(sim.hold('inspiratory').isOld).toBe(isOld);
+});
+
+it('dims a driving pressure that has drifted under a steady plateau', () => {
+  const lungs = { complianceMlPerCmH2O: 50, resistanceCmH2OPerLPerS: 10 };
+  const { sim, run, hold } = start({ ...lungs, mode: 'PC_CMV', inspTimeS: 2.5, setRate: 20 });
+  hold('inspiratory');
+  run(30);
+  expect(sim.observation.settledStacks.at(-1).pplatCmH2O).toBeCloseTo(sim.readings.pplatCmH2O, 0);
+  expect(sim.hold('inspiratory').isOld).toBe(true);
+});
+
+it("keeps the plateau of any of SIMV's mixed breaths bright", () => {
+  for (let holdS = 60; holdS < 72; holdS += 2) {
+    const { sim, runTo, hold } = startScenario('simv-without-support');
+    runTo(holdS);
+    hold('inspiratory');
+    runTo(180);
+    expect(sim.hold('inspiratory').isOld).toBe(false);
+  }
 });
 
 it.each([{ pressureCmH2O: 15.25, baselineCmH2O: 5 }, 'cutBreath', 'noBreath'])(

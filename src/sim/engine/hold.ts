@@ -24,7 +24,7 @@ export interface HoldStatus {
   readonly state: 'idle' | 'waiting' | 'holding' | 'lapsed';
   /** It stays until the next hold of its kind that takes place. */
   readonly result: HoldResult | null;
-  /** The result is from before a change that could move it. */
+  /** The result is from before a change that could move it, or the breaths have moved away from it. */
   readonly isOld: boolean;
 }
 
@@ -78,6 +78,12 @@ export class Hold {
   /** Once a breath has come, saying that none did would be false. */
   forgetLapse(): void {
     if (this.shown.state === 'lapsed') this.enter('idle');
+  }
+
+  /** Makes a reading old, for good, once the breaths no longer bear it out. */
+  check(isBorneOut: (reading: HoldReading) => boolean): void {
+    const { result } = this.shown;
+    if (isReading(result) && !isBorneOut(result)) this.lastTaken = { revision: NO_REVISION };
   }
 
   enter(state: HoldStatus['state']): void {

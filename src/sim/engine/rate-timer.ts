@@ -3,7 +3,7 @@ import { LOCKOUT_S } from './time';
 import type { VentilatorPlan } from './ventilator-plan';
 
 /** SIMV waits this share of each period for a trigger before it delivers the mandatory breath itself. */
-const SIMV_WINDOW = 0.6;
+export const SIMV_WINDOW = 0.6;
 
 /** Decides when timed breaths start. Its times are on the ventilator's clock, which stops during holds. */
 export class RateTimer {

@@ -68,7 +68,7 @@ describe('apnoea', () => {
   it('starts the window afresh, also with no change', () => {
     const { sim, run } = heldIntoApnoea();
     run(5);
-    expect(sim.observation).toMatchObject({ isApnoea: false, isSettled: false, settledStacks: null });
+    expect(sim.observation).toMatchObject({ isApnoea: false, settledStacks: null, lastSettled: [] });
   });
 
   it('dims the last breath after a change too, and a hold once the limit would cut that breath', () => {

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { start, startScenario } from '../testing/run';
-import { inverseRatio } from './observation';
+import { inverseRatioText } from './observation';
 import { formatReading } from './readings';
 
 const AVERAGES = ['rrTotal', 'minuteVentLpm', 'meanPawCmH2O', 'inspToExpRatio'];
@@ -134,9 +134,9 @@ describe('the window', () => {
     runTo(44.05);
     sim.change({ highPressureCmH2O: 40 });
     runTo(59);
-    expect(sim.observation.isSettled).toBe(false);
+    expect(sim.observation.settledStacks).toBeNull();
     runTo(60);
-    expect([sim.observation.isSettled, sim.readings.minuteVentLpm]).toEqual([true, expect.closeTo(7.5, 1)]);
+    expect([sim.observation.dimmed, sim.readings.minuteVentLpm]).toEqual([[], expect.closeTo(7.5, 1)]);
   });
 
   it('goes on when the limit comes down to a peak, in inspiration too, or under one that has left the window', () => {
@@ -176,7 +176,7 @@ describe('in SIMV', () => {
     runTo(61);
     expect(sim.readings.pipCmH2O).toBe(15);
     sim.change({ highPressureCmH2O: 16 });
-    expect(sim.observation.isSettled).toBe(false);
+    expect(sim.observation.settledStacks).toBeNull();
   });
 
   it('settles only on a whole period', () => {
@@ -188,6 +188,20 @@ describe('in SIMV', () => {
     expect(sim.observation.dimmed).toEqual(AVERAGES);
     runTo(82);
     expect(sim.observation.dimmed).toEqual([]);
+  });
+
+  it.each(['inspiratory', 'expiratory'])('lets no %s hold move the averages or raise an alarm', (kind) => {
+    const weak = { tidalVolumeMl: 400, pressureSupportCmH2O: 0, muscleAmplitudeCmH2O: 2, patientRate: 20 };
+    // Periods and efforts meet in the same way every 30 s.
+    for (let holdS = 60; holdS < 90; holdS += 2.5) {
+      const { sim, runTo, run, alarmsRaised } = start({ mode: 'VC_SIMV', setRate: 6, ...weak });
+      runTo(holdS);
+      sim.toggleHold(kind);
+      const seen = new Set();
+      while (sim.timeS < 180) seen.add((run(1), formatReading('minuteVentLpm', sim.readings.minuteVentLpm)));
+      expect([...seen]).toEqual(['3.3']);
+      expect(alarmsRaised()).not.toContain('lowMinuteVent');
+    }
   });
 
   it('holds minute ventilation steady among mixed breaths, with no false alarm', () => {
@@ -203,13 +217,13 @@ describe('in SIMV', () => {
 });
 
 describe('the inverse-ratio warning', () => {
-  const warningOf = ({ settings, observation }) => inverseRatio(settings, observation);
+  const warningOf = ({ settings, observation }) => inverseRatioText(settings, observation);
 
   it.each([
     [{ mode: 'PC_CMV', inspTimeS: 2 }, null],
     [{ mode: 'PC_CMV', inspTimeS: 2.04 }, null],
-    [{ mode: 'PC_CMV', inspTimeS: 3 }, 3],
-    [{ tidalVolumeMl: 1000, peakFlowLpm: 20 }, expect.closeTo(3, 9)],
+    [{ mode: 'PC_CMV', inspTimeS: 3 }, '3.0:1'],
+    [{ tidalVolumeMl: 1000, peakFlowLpm: 20 }, '3.0:1'],
     [{ mode: 'PSV', inspTimeS: 3 }, null],
     [{ mode: 'CPAP', inspTimeS: 3 }, null],
   ])('follows the set ratio, as displayed, until I:E has settled: %j', (settings, ratio) => {
@@ -222,7 +236,26 @@ describe('the inverse-ratio warning', () => {
     sim.change({ mode: 'VC_CMV', tidalVolumeMl: 400, peakFlowLpm: 20 });
     expect(warningOf(sim)).toBeNull();
     run(60);
-    expect(warningOf(sim)).toBeCloseTo(1.2 / (60 / 32 - 1.2), 2);
+    expect(warningOf(sim)).toBe('1.8:1');
+  });
+
+  // 500 mL at 25 L/min take 1.2 s of the patient's 2 s, and of the set 5 s.
+  const RACING = { muscleAmplitudeCmH2O: 8, patientRate: 30, peakFlowLpm: 25, setRate: 12 };
+  function warningsAfter(change) {
+    const { sim, run, step } = start(RACING);
+    run(60);
+    const changes = [warningOf(sim)];
+    sim.change(change);
+    while (sim.timeS < 120) if ((step(), warningOf(sim)) !== changes.at(-1)) changes.push(warningOf(sim));
+    return changes;
+  }
+
+  it.each([
+    [{ peepCmH2O: 6 }, ['1.5:1', 'last read 1.5:1', '1.5:1']],
+    [{ peakFlowLpm: 60 }, ['1.5:1', 'last read 1.5:1', null]],
+    [{ muscleAmplitudeCmH2O: 0 }, ['1.5:1', null]],
+  ])("stays through a breathing patient's change until the new reading has settled: %j", (change, warnings) => {
+    expect(warningsAfter(change)).toEqual(warnings);
   });
 
   it('is given in a mode with no set rate too', () => {
@@ -236,7 +269,7 @@ describe('the inverse-ratio warning', () => {
       inspTimeFraction: 0.2,
     });
     run(90);
-    expect(warningOf(sim)).toBeCloseTo(3 / 2, 2);
+    expect(warningOf(sim)).toBe('1.5:1');
   });
 });
 
@@ -256,6 +289,24 @@ it.each([
   ['meanPawCmH2O', [-0.01], '0.0'],
 ])('words %s', (key, values, text) => {
   expect(values.map((value) => formatReading(key, value)).join(' ')).toBe(text);
+});
+
+it.each([
+  [{ tidalVolumeMl: 450, setRate: 25 }, 'minuteVentLpm', '11.3'],
+  [{ tidalVolumeMl: 450, setRate: 15 }, 'minuteVentLpm', '6.8'],
+  [
+    { tidalVolumeMl: 250, muscleAmplitudeCmH2O: 3, patientRate: 27, triggerSensitivityLpm: 0.5 },
+    'minuteVentLpm',
+    '6.8',
+  ],
+  [{ mode: 'PC_CMV', setRate: 15 }, 'meanPawCmH2O', '8.8'],
+  [{ mode: 'PC_CMV', inspTimeS: 0.8, setRate: 12 }, 'inspToExpRatio', '1:5.3'],
+])('shows one value on a rounding tie: %j', (settings, key, text) => {
+  const { sim, run } = start(settings);
+  run(60);
+  const seen = new Set();
+  while (sim.timeS < 600) seen.add((run(1), formatReading(key, sim.readings[key])));
+  expect([...seen]).toEqual([text]);
 });
 
 it('words Vte in the chosen unit', () => {

@@ -2,7 +2,7 @@ import type { BreathStart } from '../engine/breath-observer';
 import { NO_REVISION } from '../revisions';
 import { UNMEASURED, type BreathReadings } from './readings';
 import { Stack } from './stack';
-import { averagesOf, plainWindow, simvWindow, withStack, type Window } from './window';
+import { averagesOf, plainWindow, replaces, simvWindow, withStack, type Window } from './window';
 
 /** A patient is back in step this long after a hold: over five time constants of the slowest scenario's lungs. */
 const DISTURBED_FOR_S = 10;
@@ -11,17 +11,18 @@ export interface Measurement {
   readonly readings: BreathReadings;
   /** That of the last stack. */
   readonly revision: number;
+  /** The latest window that settled, with no disturbed stack in it. It stands until another replaces it. */
+  readonly lastSettled: readonly Stack[];
+  /** That window is on the last stack's settings, and the averages are its own. */
   readonly isSettled: boolean;
-  /** The window without the stacks that a hold disturbed, once that has settled. */
-  readonly undisturbedStacks: readonly Stack[] | null;
   readonly isApnoea: boolean;
 }
 
 const NOTHING_MEASURED: Measurement = {
   readings: UNMEASURED,
   revision: NO_REVISION,
+  lastSettled: [],
   isSettled: false,
-  undisturbedStacks: null,
   isApnoea: false,
 };
 
@@ -33,6 +34,7 @@ export class Monitor {
   stack: Stack | null = null;
 
   private finished: readonly Stack[] = [];
+  /** Those since the last that a hold disturbed, so that no window has a gap in it. */
   private undisturbed: readonly Stack[] = [];
   /** The window's stacks and those finished since. */
   private recent: readonly Stack[] = [];
@@ -78,8 +80,10 @@ export class Monitor {
     const { peepCmH2O, autoPeepCmH2O } = next;
     last.autoPeepCmH2O = autoPeepCmH2O;
     this.finished = withStack(this.finished, last);
-    this.undisturbed = withStack(this.undisturbed, last).filter(({ isDisturbed }) => !isDisturbed);
-    const [window, undisturbed] = [windowOf(this.finished), windowOf(this.undisturbed)];
+    this.undisturbed = last.isDisturbed ? [] : withStack(this.undisturbed, last);
+    const [window, fresh] = [windowOf(this.finished), windowOf(this.undisturbed)];
+    const lastSettled = replaces(fresh, this.measurement.lastSettled) ? fresh.stacks : this.measurement.lastSettled;
+    const isSettled = lastSettled.at(0)?.revision === last.revision;
     this.recent = this.finished.slice(this.finished.indexOf(window.stacks[0]));
     this.measurement = {
       readings: {
@@ -87,12 +91,11 @@ export class Monitor {
         vteMl: last.vteMl,
         autoPeepCmH2O,
         peepTotalCmH2O: peepCmH2O + autoPeepCmH2O,
-        // Without the hold's time, a breathing patient's rate would read too high.
-        ...averagesOf((undisturbed.isSettled ? undisturbed : window).stacks),
+        ...averagesOf(isSettled ? lastSettled : window.stacks),
       },
       revision: last.revision,
-      isSettled: window.isSettled,
-      undisturbedStacks: undisturbed.isSettled ? undisturbed.stacks : null,
+      lastSettled,
+      isSettled,
       isApnoea: false,
     };
   }

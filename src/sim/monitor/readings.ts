@@ -1,4 +1,4 @@
-import { formatVolume, roundTo, type VolumeUnit } from '../settings/field-text';
+import { formatFixed, formatVolume, roundTo, type VolumeUnit } from '../settings/field-text';
 
 /** Taken over the window. Like all readings they are unrounded, and null until measured. */
 export interface Averages {
@@ -88,6 +88,6 @@ export function formatReading(key: ReadingKey, value: number | null, volumeUnit:
 
 function formatRatio(inspToExp: number): string {
   const side = (ratio: number): string =>
-    roundTo(ratio, 1) < MAX_SHOWN_RATIO ? ratio.toFixed(1) : String(MAX_SHOWN_RATIO);
+    roundTo(ratio, 1) < MAX_SHOWN_RATIO ? formatFixed(ratio, 1) : String(MAX_SHOWN_RATIO);
   return isInverse(inspToExp) ? `${side(inspToExp)}:1` : `1:${side(1 / inspToExp)}`;
 }

@@ -1,7 +1,9 @@
 import type { BreathStart, InspirationEnd } from '../engine/breath-observer';
-import { aboveBaselineCmH2O } from '../engine/hold';
+import { aboveBaselineCmH2O, type HoldKind, type HoldReading } from '../engine/hold';
 import type { PatientState } from '../engine/patient';
 import type { Phase } from '../engine/phase';
+
+const HOLD_AGREES_WITHIN_CMH2O = 0.5;
 
 /** The totals of one breath and those stacked on it, until the next stack starts. Hold time is in none of them. */
 export class Stack {
@@ -52,6 +54,14 @@ export class Stack {
     this.pplatCmH2O = Math.max(this.pplatCmH2O, plateau.pressureCmH2O);
     this.drivingPressureCmH2O = Math.max(this.drivingPressureCmH2O, aboveBaselineCmH2O(plateau));
     this.wasCut ||= neededCmH2O !== null;
+  }
+
+  /** Whether a hold on this stack would have read much the same. */
+  bearsOut(kind: HoldKind, reading: HoldReading): boolean {
+    const agree = (a: number, b: number): boolean => Math.abs(a - b) <= HOLD_AGREES_WITHIN_CMH2O;
+    const riseCmH2O = aboveBaselineCmH2O(reading);
+    if (kind === 'expiratory') return agree(this.autoPeepCmH2O, riseCmH2O);
+    return agree(this.pplatCmH2O, reading.pressureCmH2O) && agree(this.drivingPressureCmH2O, riseCmH2O);
   }
 
   addSpan(from: PatientState, to: PatientState, phase: Phase): void {

@@ -36,6 +36,12 @@ export function simvWindow(finished: readonly Stack[], opening: Stack): Window {
   return judged(finished.slice(start, end));
 }
 
+/** After a hold, a shorter window would swing the averages with nothing changed: one SIMV period can read an eighth low. */
+export function replaces({ stacks, isSettled }: Window, standing: readonly Stack[]): boolean {
+  if (!isSettled) return false;
+  return stacks[0].revision !== standing.at(0)?.revision || stacks.length >= Math.min(WINDOW_STACKS, standing.length);
+}
+
 export function averagesOf(stacks: readonly Stack[]): Averages {
   const durationS = sumOf(stacks, (stack) => stack.durationS);
   const expirationS = sumOf(stacks, (stack) => stack.expirationS);

@@ -53,7 +53,7 @@ it('withdraws the tick of a hold that was taken before the gas was trapped', () 
   session.hold('inspiratory');
   expect(session.aims()[2]).toMatchObject({ value: (5 + 700 / 45).toFixed(1), isMet: true });
   session.run(60);
-  expect(session.aims()[2]).toMatchObject({ value: 'needs a new inspiratory hold', isMet: false });
+  expect(session.aims()[2]).toMatchObject({ value: INSPIRATORY, isMet: false });
   session.hold('inspiratory');
   expect(session.aims()[2]).toMatchObject({ value: '30.9', isMet: false });
 });

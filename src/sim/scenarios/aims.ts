@@ -3,15 +3,10 @@ import { effortDurationS } from '../engine/muscles';
 import type { Observation } from '../monitor/observation';
 import { asDisplayed, formatReading, READINGS, volumePerKg, type ReadingKey } from '../monitor/readings';
 import { sumOf, type Stack } from '../monitor/stack';
-import { roundTo } from '../settings/field-text';
+import { formatFixed, roundTo } from '../settings/field-text';
 import { keysOf } from '../settings/fields';
 import type { Settings } from '../settings/settings';
-import { findDanger, type SafeRanges } from './safety';
-
-interface Range {
-  readonly min?: number;
-  readonly max: number;
-}
+import { findDanger, isWithin, type Range, type SafeRanges } from './safety';
 
 type PressureKey = 'pplatCmH2O' | 'drivingPressureCmH2O' | 'autoPeepCmH2O';
 
@@ -106,10 +101,6 @@ function unsettled({ isApnoea }: Observation): Verdict {
   return unmet(isApnoea ? 'no breaths' : 'measuring');
 }
 
-function isWithin({ min = -Infinity, max }: Range, value: number): boolean {
-  return value >= min && value <= max;
-}
-
 function limitsOf({ max }: PressureAim): [PressureKey, number][] {
   return Object.entries(max) as [PressureKey, number][];
 }
@@ -128,14 +119,7 @@ function judgeHold(aim: PressureAim, kind: HoldKind, observation: Observation): 
   if (result === 'cutBreath' && !isOld) return unmet('no reading: breath was cut');
   if (isOld || !isReading(result)) return unmet(`needs an ${kind} hold`);
   const rise = aboveBaselineCmH2O(result);
-  const held = judgePressures(aim, {
-    pplatCmH2O: result.pressureCmH2O,
-    drivingPressureCmH2O: rise,
-    autoPeepCmH2O: rise,
-  });
-  // Just after a change, trapped gas is still building up or draining, and a hold's verdict may not last.
-  const latest = observation.settledStacks?.at(-1);
-  return latest && judgePressures(aim, latest).isMet !== held.isMet ? unmet(`needs a new ${kind} hold`) : held;
+  return judgePressures(aim, { pplatCmH2O: result.pressureCmH2O, drivingPressureCmH2O: rise, autoPeepCmH2O: rise });
 }
 
 /** Every stack counts, so that large breaths cannot hide small ones. */
@@ -158,6 +142,6 @@ function judgeInspTimes(stacks: readonly Stack[], effortS: number): Verdict {
   const shortestS = roundTo(Math.min(...stacks.map((stack) => stack.shortestInspirationS)), 2);
   return {
     isMet: shortestS >= roundTo(effortS / 2, 2),
-    value: `Ti ${shortestS.toFixed(2)} s of ${effortS.toFixed(2)}`,
+    value: `Ti ${shortestS.toFixed(2)} s of ${formatFixed(effortS, 2)}`,
   };
 }

@@ -1,23 +1,44 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { proposeChange } from '../settings/conflicts';
+import { FIELDS } from '../settings/fields';
+import { MODE_KEYS, MODES } from '../settings/modes';
 import { startScenario } from '../testing/run';
 import { holdsNeededBy } from './aims';
-import { findDanger } from './safety';
+import { findDanger, isWithin } from './safety';
 import { findScenario } from './scenarios';
 
-// Each patient's PEEP and FiO₂ ranges, as specified, and an answer that meets its aims.
-const USUAL = { peep: [4, 12], fio2: [0.3, 0.6] };
-const PATIENTS = {
-  'oversized-breaths': { ...USUAL, answer: { tidalVolumeMl: 400 } },
-  'stiff-lungs': { ...USUAL, peep: [5, 15], answer: { inspPressureCmH2O: 14, setRate: 20 } },
-  'breathing-trial': { ...USUAL, answer: { mode: 'PSV', pressureSupportCmH2O: 12 } },
-  ards: { peep: [10, 18], fio2: [0.5, 0.8], answer: { tidalVolumeMl: 300, setRate: 28 } },
-  'simv-without-support': { ...USUAL, answer: { pressureSupportCmH2O: 10 } },
-  'severe-asthma': { ...USUAL, peep: [0, 8], answer: { tidalVolumeMl: 450, setRate: 12 } },
-  'copd-missed-efforts': { ...USUAL, peep: [3, 10], answer: { pressureSupportCmH2O: 10 } },
-  'double-triggering': { ...USUAL, peep: [5, 14], answer: { mode: 'PSV', pressureSupportCmH2O: 5 } },
+// Each patient's ranges, as specified, and an answer that meets its aims. An open end is the field's own.
+const USUAL = {
+  peepCmH2O: [4, 12],
+  fio2: [0.3, 0.6],
+  setRate: [8, 35],
+  peakFlowLpm: [30, 80],
+  inspTimeS: [0.5, 1.5],
+  pressureSupportCmH2O: [0, 20],
+  cycleOffPercent: [10, 70],
+  triggerSensitivityLpm: [0.5, 3],
+  highPressureCmH2O: [15, 50],
+  lowVteMl: [130, 1000],
+  highRr: [10, 45],
+  lowMinuteVentLpm: [2, 20],
 };
+const PATIENTS = {
+  'oversized-breaths': { answer: { tidalVolumeMl: 400 } },
+  'stiff-lungs': { peepCmH2O: [5, 15], answer: { inspPressureCmH2O: 14, setRate: 20 } },
+  'breathing-trial': { answer: { mode: 'PSV', pressureSupportCmH2O: 12 } },
+  ards: { peepCmH2O: [10, 18], fio2: [0.5, 0.8], answer: { tidalVolumeMl: 300, setRate: 28 } },
+  'simv-without-support': { setRate: [6, 35], answer: { pressureSupportCmH2O: 10 } },
+  'severe-asthma': {
+    peepCmH2O: [0, 8],
+    peakFlowLpm: [40, 100],
+    highPressureCmH2O: [15, 60],
+    answer: { tidalVolumeMl: 450, setRate: 12 },
+  },
+  'copd-missed-efforts': { peepCmH2O: [3, 10], fio2: [0.24, 0.45], answer: { pressureSupportCmH2O: 10 } },
+  'double-triggering': { peepCmH2O: [5, 14], answer: { mode: 'PSV', pressureSupportCmH2O: 5 } },
+};
+const isJudged = (key, mode) => FIELDS[key].group === 'alarmLimits' || MODES[mode].controls.includes(key);
 
 function settle(id, change) {
   const session = startScenario(id);
@@ -34,16 +55,39 @@ function dangerOf(id, change) {
   return findDanger(findScenario(id).safeRanges, settings, settledStacks, alarms);
 }
 
-describe.each(Object.entries(PATIENTS))('%s', (id, { peep, fio2, answer }) => {
-  it.each([
-    ['peepCmH2O', 'PEEP', peep, 1],
-    ['fio2', 'FiO₂', fio2, 0.01],
-  ])('takes %s to the ends of its range, and no further', (key, label, [min, max], step) => {
-    const verdictAt = (value) => settle(id, { ...answer, [key]: value }).unmetValues();
-    expect([verdictAt(min), verdictAt(max)]).toEqual([[], []]);
-    expect(verdictAt(max + step)).toEqual([expect.stringMatching(`^${label} [\\d.]+ is too high`)]);
-    if (min > 0) expect(verdictAt(min - step)).toEqual([expect.stringMatching(`^${label} [\\d.]+ is too low`)]);
+describe.each(Object.entries(PATIENTS))('%s', (id, { answer, ...ownRanges }) => {
+  const ranges = { ...USUAL, ...ownRanges };
+
+  it('takes each setting that a mode uses, and each limit, to the ends of its range and no further', () => {
+    // The breaths are those of a good answer, so that the range alone decides.
+    const { settings, observation } = settle(id, answer).sim;
+    for (const mode of MODE_KEYS) {
+      for (const [key, [min, max]] of Object.entries(ranges)) {
+        const { label, step } = FIELDS[key];
+        const dangerAt = (value) => {
+          const tried = { ...settings, muscleAmplitudeCmH2O: 0, mode, [key]: value };
+          return findDanger(findScenario(id).safeRanges, tried, observation.settledStacks, []);
+        };
+        expect([dangerAt(min), dangerAt(max)]).toEqual([null, null]);
+        for (const value of [min - step, max + step].filter((one) => isWithin(FIELDS[key], one))) {
+          expect(dangerAt(value)).toEqual(isJudged(key, mode) ? expect.stringMatching(`^${label} .+ is too`) : null);
+        }
+      }
+    }
   });
+
+  it.each([
+    ['peepCmH2O', 'PEEP', ranges.peepCmH2O, 1],
+    ['fio2', 'FiO₂', ranges.fio2, 0.01],
+  ])(
+    'passes with %s at either end of its range, and says which way it is beyond one',
+    (key, label, [min, max], step) => {
+      const verdictAt = (value) => settle(id, { ...answer, [key]: value }).unmetValues();
+      expect([verdictAt(min), verdictAt(max)]).toEqual([[], []]);
+      expect(verdictAt(max + step)).toEqual([expect.stringMatching(`^${label} [\\d.]+ is too high`)]);
+      if (min > 0) expect(verdictAt(min - step)).toEqual([expect.stringMatching(`^${label} [\\d.]+ is too low`)]);
+    },
+  );
 
   // Wide enough to be dangerous in every way, and near enough to the answer that many meet the scenario's own aims.
   const whole = (min, max, scale = 1) => fc.noBias(fc.integer({ min, max })).map((value) => value / scale);
@@ -63,6 +107,8 @@ describe.each(Object.entries(PATIENTS))('%s', (id, { peep, fio2, answer }) => {
       triggerSensitivityLpm: whole(5, 100, 10),
       highPressureCmH2O: whole(15, 60),
       highRr: whole(10, 60),
+      lowVteMl: whole(50, 400),
+      lowMinuteVentLpm: whole(1, 10, 2),
     })
     .chain((all) => fc.noBias(fc.shuffledSubarray(Object.entries(all), { minLength: 1, maxLength: 6 })))
     .map((entries) => ({ ...answer, ...Object.fromEntries(entries) }))
@@ -91,10 +137,32 @@ describe.each(Object.entries(PATIENTS))('%s', (id, { peep, fio2, answer }) => {
       expect(Math.min(...trace.map(({ pressure }) => pressure))).toBe(peepCmH2O);
       expect(raisedS / spanS).toBeLessThan(0.52);
       expect(180 / spanS).toBeLessThan(id === 'severe-asthma' ? 16.5 : 35.5);
-      expect(peepCmH2O >= peep[0] && peepCmH2O <= peep[1]).toBe(true);
-      expect(sim.settings.fio2 >= fio2[0] && sim.settings.fio2 <= fio2[1]).toBe(true);
+      for (const [key, [min, max]] of Object.entries(ranges).filter(([key]) => isJudged(key, sim.settings.mode))) {
+        expect(sim.settings[key] >= min && sim.settings[key] <= max, key).toBe(true);
+      }
     };
     fc.assert(fc.property(departures, isSafeIfPassed), { seed: 20270105, numRuns: 120 });
+    expect(passCount).toBeGreaterThan(10);
+  });
+
+  it('never takes a pass back while nothing is touched', () => {
+    let passCount = 0;
+    const lasts = (change, changeS, holdS) => {
+      const { sim, aims } = startScenario(id);
+      const isPassed = () => aims().every(({ isMet }) => isMet);
+      sim.advance(100 * changeS);
+      sim.change(change);
+      sim.advance(100 * holdS);
+      for (const kind of holdsNeededBy(findScenario(id))) sim.toggleHold(kind);
+      let hasPassed = false;
+      for (let second = 0; second < (hasPassed ? 240 : 60); second++) {
+        sim.advance(100);
+        if (hasPassed) expect(isPassed(), `${second} s after the holds`).toBe(true);
+        hasPassed ||= isPassed();
+      }
+      if (hasPassed) passCount++;
+    };
+    fc.assert(fc.property(departures, whole(0, 40), whole(0, 20), lasts), { seed: 20270105, numRuns: 120 });
     expect(passCount).toBeGreaterThan(10);
   });
 });
@@ -105,27 +173,39 @@ it.each([
   ['ards', { tidalVolumeMl: 420, setRate: 12, peepCmH2O: 15 }, null],
   ['ards', { tidalVolumeMl: 423, setRate: 12, peepCmH2O: 15 }, 'Pplat 30.1 is above 30'],
   ['ards', { tidalVolumeMl: 423, setRate: 12 }, 'Driving pressure 15.1 is above 15'],
-  ['stiff-lungs', { inspTimeS: 1.53 }, null],
+  ['stiff-lungs', { inspTimeS: 1.43, setRate: 21 }, null],
   ['stiff-lungs', { inspTimeS: 1.55 }, 'I:E 1.1:1 is inverse'],
-  ['severe-asthma', { mode: 'PC_CMV', inspTimeS: 1.69 }, null],
-  ['severe-asthma', { mode: 'PC_CMV', inspTimeS: 1.7 }, 'I:E 1:1.9 leaves too little time to exhale'],
+  ['severe-asthma', { mode: 'PC_CMV', inspTimeS: 1.26 }, null],
+  ['severe-asthma', { mode: 'PC_CMV', inspTimeS: 1.27 }, 'I:E 1:2.9 leaves too little time to exhale'],
   ['copd-missed-efforts', { pressureSupportCmH2O: 15 }, 'Gas is trapped: auto-PEEP reaches 5.0'],
   ['ards', { setRate: 35 }, null],
   ['ards', { setRate: 36, highRr: 60 }, 'RR total 36 is too fast for this patient'],
   ['severe-asthma', { setRate: 16 }, null],
   ['severe-asthma', { setRate: 17 }, 'RR total 17 is too fast for this patient'],
   ['double-triggering', { pressureSupportCmH2O: 3 }, null],
-  ['double-triggering', { pressureSupportCmH2O: 2 }, 'Starved of flow: Paw is only 2.0 above PEEP'],
+  ['double-triggering', { pressureSupportCmH2O: 2 }, 'Too little support: 2 above PEEP, and 3 is the least'],
+  ['double-triggering', { mode: 'CPAP' }, 'Too little support: 0 above PEEP, and 3 is the least'],
+  ['ards', { flowPattern: 'square', peakFlowLpm: 61 }, null],
+  ['ards', { flowPattern: 'square', peakFlowLpm: 62 }, 'Ti 0.29 s is too short: lower the flow'],
+  ['simv-without-support', { setRate: 15 }, null],
+  ['simv-without-support', { setRate: 16 }, 'Set rate 16 is too high: it will cut across efforts'],
+  ['simv-without-support', { mode: 'VC_CMV', setRate: 25 }, null],
+  ['simv-without-support', { mode: 'VC_CMV', setRate: 26 }, 'Set rate 26 is too high: it will cut across efforts'],
+  ['ards', { mode: 'VC_SIMV' }, null],
   ['double-triggering', { triggerSensitivityLpm: 3 }, null],
-  ['double-triggering', { triggerSensitivityLpm: 3.5 }, 'Trigger 3.5 L/min is too stiff for this patient'],
-  ['ards', { triggerSensitivityLpm: 10 }, null],
+  ['double-triggering', { triggerSensitivityLpm: 3.5 }, 'Flow trigger 3.5 is too high for this patient'],
+  ['ards', { triggerSensitivityLpm: 10 }, 'Flow trigger 10.0 is too high for this patient'],
+  ['ards', { highRr: 60 }, 'High rate limit 60/min is too wide to warn you'],
+  ['ards', { lowMinuteVentLpm: 0.5 }, 'Low minute ventilation limit 0.5 L/min is too wide to warn you'],
 ])('in %s, names the first danger of %j: %s', (id, change, danger) => {
   expect(dangerOf(id, change)).toBe(danger);
 });
 
 it.each([
-  [{ pressureSupportCmH2O: 2, tidalVolumeMl: 350, lowVteMl: 50 }, /^Starved of flow: Paw is only 2.0/],
-  [{ tidalVolumeMl: 640 }, /^Driving pressure 16.0/],
+  [{ pressureSupportCmH2O: 2, tidalVolumeMl: 350, lowVteMl: 50 }, /^Too little support: 2 above/],
+  [{ tidalVolumeMl: 350, peakFlowLpm: 80 }, /^Ti 0.26 s is too short: lower the flow/],
+  [{ pressureSupportCmH2O: 20, cycleOffPercent: 80 }, /too short: lower the cycle-off/],
+  [{ tidalVolumeMl: 640 }, /^Driving pressure 16.0 is above 15 with the patient's effort: give smaller breaths$/],
   [{ tidalVolumeMl: 700, highPressureCmH2O: 25 }, /^Breaths are cut/],
 ])("judges SIMV's mixed breaths on the worst of them: %j", (change, danger) => {
   expect(dangerOf('simv-without-support', change)).toMatch(danger);

@@ -1,24 +1,53 @@
 import { isBreathing } from '../engine/muscles';
+import { SIMV_WINDOW } from '../engine/rate-timer';
 import { ALARMS, DRIVING_PRESSURE_LIMIT_CMH2O, hasTone, type AlarmId } from '../monitor/alarms';
 import { asDisplayed, formatReading, isInverse, type ReadingKey } from '../monitor/readings';
 import type { Stack } from '../monitor/stack';
 import { averagesOf } from '../monitor/window';
-import { formatNumber, roundTo } from '../settings/field-text';
+import { formatNumber, formatQuantity, roundTo } from '../settings/field-text';
 import { FIELDS } from '../settings/fields';
+import { MODES } from '../settings/modes';
 import type { Settings } from '../settings/settings';
 
 export const MAX_PPLAT_CMH2O = 30;
 export const MAX_AUTO_PEEP_CMH2O = 3;
 /** Below this height above PEEP, the patient is pulling harder than the ventilator delivers. */
-const STARVED_BELOW_CMH2O = 3;
-const MAX_TRIGGER_LPM = 3;
+const MIN_ABOVE_PEEP_CMH2O = 3;
+const MIN_INSPIRATION_S = 0.3;
+
+export interface Range {
+  readonly min?: number;
+  readonly max?: number;
+}
+
+/** A list of dangers is never complete, but that of settings is. The aim in mL/kg bounds the breath's size. */
+const USUAL_SETTINGS = {
+  peepCmH2O: { min: 4, max: 12 },
+  fio2: { min: 0.3, max: 0.6 },
+  setRate: { min: 8, max: 35 },
+  peakFlowLpm: { min: 30, max: 80 },
+  inspTimeS: { min: 0.5, max: 1.5 },
+  pressureSupportCmH2O: { max: 20 },
+  cycleOffPercent: { min: 10, max: 70 },
+  triggerSensitivityLpm: { max: 3 },
+  highPressureCmH2O: { max: 50 },
+  lowVteMl: { min: 130 },
+  highRr: { max: 45 },
+  lowMinuteVentLpm: { min: 2 },
+};
+
+type RangedKey = keyof typeof USUAL_SETTINGS;
 
 /** What suits one patient. These are this project's teaching choices, not a guideline's. */
-export interface SafeRanges {
-  readonly peepCmH2O: readonly [min: number, max: number];
-  readonly fio2: readonly [min: number, max: number];
+export interface SafeRanges extends Readonly<Record<RangedKey, Range>> {
   readonly maxRrTotal: number;
   readonly maxInspToExpRatio: number;
+}
+
+export const USUAL_RANGES: SafeRanges = { ...USUAL_SETTINGS, maxRrTotal: 35, maxInspToExpRatio: 1 };
+
+export function isWithin({ min = -Infinity, max = Infinity }: Range, value: number): boolean {
+  return value >= min && value <= max;
 }
 
 /**
@@ -33,11 +62,11 @@ export function findDanger(
 ): string | null {
   return (
     findAlarm(settings, stacks, alarms) ??
-    findStretch(stacks) ??
+    findStretch(settings, stacks) ??
     findShortExpiration(ranges, stacks) ??
-    findHardWork(settings, stacks) ??
-    findUnsuited('peepCmH2O', ranges, settings) ??
-    findUnsuited('fio2', ranges, settings)
+    findPoorInspiration(settings, stacks) ??
+    findRaceWithEfforts(settings) ??
+    findUnsuited(ranges, settings)
   );
 }
 
@@ -51,12 +80,14 @@ function findAlarm(
   return id ? `An alarm is on: ${ALARMS[id].label}` : null;
 }
 
-function findStretch(stacks: readonly Stack[]): string | null {
+function findStretch(settings: Settings, stacks: readonly Stack[]): string | null {
+  // Effort adds to both, and no reading on screen shows that part.
+  const effort = isBreathing(settings) ? " with the patient's effort: give smaller breaths" : '';
   const pplat = shownIfAbove(MAX_PPLAT_CMH2O, 'pplatCmH2O', highest('pplatCmH2O', stacks));
-  if (pplat) return `Pplat ${pplat} is above ${MAX_PPLAT_CMH2O}`;
+  if (pplat) return `Pplat ${pplat} is above ${MAX_PPLAT_CMH2O}${effort}`;
   const key = 'drivingPressureCmH2O';
   const driving = shownIfAbove(DRIVING_PRESSURE_LIMIT_CMH2O, key, highest(key, stacks));
-  return driving && `Driving pressure ${driving} is above ${DRIVING_PRESSURE_LIMIT_CMH2O}`;
+  return driving && `Driving pressure ${driving} is above ${DRIVING_PRESSURE_LIMIT_CMH2O}${effort}`;
 }
 
 function findShortExpiration(ranges: SafeRanges, stacks: readonly Stack[]): string | null {
@@ -70,22 +101,46 @@ function findShortExpiration(ranges: SafeRanges, stacks: readonly Stack[]): stri
   return rate && `RR total ${rate} is too fast for this patient`;
 }
 
-function findHardWork(settings: Settings, stacks: readonly Stack[]): string | null {
-  const lowestCmH2O = roundTo(Math.min(...stacks.map((stack) => stack.lowestAbovePeepCmH2O)), 1);
-  if (lowestCmH2O < STARVED_BELOW_CMH2O) {
+/** SIMV mixes volume breaths and supported ones, so the advice is for the breath that is at fault. */
+function findPoorInspiration({ mode }: Settings, stacks: readonly Stack[]): string | null {
+  const isVolume = (stack: Stack): boolean => stack.hasMandatoryBreath && MODES[mode].controlVariable === 'volume';
+  const weakest = withLeast('lowestAbovePeepCmH2O', stacks);
+  const lowestCmH2O = roundTo(weakest.lowestAbovePeepCmH2O, 1);
+  if (lowestCmH2O < MIN_ABOVE_PEEP_CMH2O) {
+    if (!isVolume(weakest))
+      return `Too little support: ${lowestCmH2O} above PEEP, and ${MIN_ABOVE_PEEP_CMH2O} is the least`;
     const distance = Math.abs(lowestCmH2O).toFixed(1);
     return `Starved of flow: Paw ${lowestCmH2O < 0 ? `falls ${distance} below` : `is only ${distance} above`} PEEP`;
   }
-  const { triggerSensitivityLpm } = settings;
-  const isStiff = isBreathing(settings) && triggerSensitivityLpm > MAX_TRIGGER_LPM;
-  return isStiff ? `Trigger ${triggerSensitivityLpm} L/min is too stiff for this patient` : null;
+  const shortest = withLeast('shortestInspirationS', stacks);
+  const inspTimeS = roundTo(shortest.shortestInspirationS, 2);
+  if (inspTimeS >= MIN_INSPIRATION_S) return null;
+  return `Ti ${inspTimeS.toFixed(2)} s is too short: lower the ${isVolume(shortest) ? 'flow' : 'cycle-off'}`;
 }
 
-function findUnsuited(key: 'peepCmH2O' | 'fio2', ranges: SafeRanges, settings: Settings): string | null {
-  const [value, [min, max]] = [settings[key], ranges[key]];
-  if (value >= min && value <= max) return null;
-  const shown = formatNumber(FIELDS[key], value, 'mL');
-  return `${FIELDS[key].label} ${shown} is too ${value < min ? 'low' : 'high'} for this patient`;
+/** A timed breath that can come before the effort does so now and then, so the other verdicts would not last. */
+function findRaceWithEfforts(settings: Settings): string | null {
+  const { mode, setRate, patientRate } = settings;
+  const share = setRate / patientRate;
+  const isRacing = { continuous: share >= 1, intermittent: share > SIMV_WINDOW, none: false }[MODES[mode].schedule];
+  return isRacing && isBreathing(settings) ? `Set rate ${setRate} is too high: it will cut across efforts` : null;
+}
+
+function findUnsuited(ranges: SafeRanges, settings: Settings): string | null {
+  for (const key of Object.keys(USUAL_SETTINGS) as RangedKey[]) {
+    const [field, value] = [FIELDS[key], settings[key]];
+    if (isWithin(ranges[key], value)) continue;
+    if (field.group === 'alarmLimits')
+      return `${field.label} ${formatQuantity(field, value, 'mL')} is too wide to warn you`;
+    if (!MODES[settings.mode].controls.includes(key)) continue;
+    const fault = value > (ranges[key].max ?? Infinity) ? 'high' : key === 'setRate' ? 'little backup' : 'low';
+    return `${field.label} ${formatNumber(field, value, 'mL')} is too ${fault} for this patient`;
+  }
+  return null;
+}
+
+function withLeast(key: 'lowestAbovePeepCmH2O' | 'shortestInspirationS', stacks: readonly Stack[]): Stack {
+  return stacks.reduce((least, stack) => (stack[key] < least[key] ? stack : least));
 }
 
 function highest(key: ReadingKey & keyof Stack, stacks: readonly Stack[]): number {

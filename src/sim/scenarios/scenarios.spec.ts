@@ -14,6 +14,8 @@ const TABLE = {
     fails: [
       [{ tidalVolumeMl: 320 }, ['3.8', LAST]],
       [{ mode: 'PC_CMV', inspPressureCmH2O: 18, setRate: 18, inspTimeS: 3 }, ['I:E 9.0:1 is inverse']],
+      [{ tidalVolumeMl: 400, highPressureCmH2O: 60 }, ['High pressure limit 60 cmH₂O is too wide to warn you']],
+      [{ tidalVolumeMl: 400, lowVteMl: 50 }, ['Low Vte limit 50 mL is too wide to warn you']],
     ],
   },
   'stiff-lungs': {
@@ -33,6 +35,7 @@ const TABLE = {
     fails: [
       [{ mode: 'PSV' }, ['4.3', LAST]],
       [{ mode: 'VC_CMV', tidalVolumeMl: 400, peakFlowLpm: 20 }, ['I:E 1.8:1 is inverse']],
+      [{ mode: 'VC_CMV', setRate: 4 }, ['Set rate 4 is too little backup for this patient']],
     ],
   },
   ards: {
@@ -40,17 +43,25 @@ const TABLE = {
     passes: [
       { tidalVolumeMl: 420, setRate: 20 },
       { tidalVolumeMl: 420, setRate: 30 },
+      { tidalVolumeMl: 420, setRate: 24, flowPattern: 'square', peakFlowLpm: 70, highPressureCmH2O: 50 },
     ],
     fails: [
       [{ tidalVolumeMl: 400, setRate: 26, peepCmH2O: 5 }, ['PEEP 5 is too low for this patient']],
       [{ setRate: 24, highPressureCmH2O: 34 }, [CUT, LAST]],
       [{ tidalVolumeMl: 420, setRate: 24, fio2: 0.21 }, ['FiO₂ 0.21 is too low for this patient']],
+      [
+        { tidalVolumeMl: 420, setRate: 24, flowPattern: 'square', peakFlowLpm: 100, highPressureCmH2O: 60 },
+        ['Ti 0.25 s is too short: lower the flow'],
+      ],
     ],
   },
   'simv-without-support': {
     sees: { smallestMlPerKg: 1.6, alarms: ['lowVte'] },
     passes: [{ pressureSupportCmH2O: 10 }],
-    fails: [[{ setRate: 12 }, [expect.stringMatching(/^1\.6 to 6\.\d$/), LAST]]],
+    fails: [
+      [{ setRate: 12 }, [expect.stringMatching(/^1\.6 to 6\.\d$/), LAST]],
+      [{ mode: 'PSV', pressureSupportCmH2O: 29, cycleOffPercent: 80 }, ['Ti 0.16 s is too short: lower the cycle-off']],
+    ],
   },
   'severe-asthma': {
     sees: { pipCmH2O: 54.2, pplatCmH2O: 30.9, autoPeepCmH2O: 10.3, alarms: ['drivingPressure'] },
@@ -60,14 +71,20 @@ const TABLE = {
       [{ tidalVolumeMl: 450, setRate: 12, peakFlowLpm: 100 }, [CUT, LAST]],
       [{ setRate: 12, highPressureCmH2O: 40 }, [CUT, LAST]],
       [{ tidalVolumeMl: 360, setRate: 22 }, ['RR total 22 is too fast for this patient']],
+      [{ tidalVolumeMl: 450, setRate: 12, peakFlowLpm: 20 }, ['I:E 1:2.7 leaves too little time to exhale']],
     ],
   },
   'copd-missed-efforts': {
     sees: { rrTotal: 10, mlPerKg: 14.7, inspTimeS: 1.8, alarms: [] },
-    passes: [{ pressureSupportCmH2O: 12, cycleOffPercent: 45 }, { pressureSupportCmH2O: 10 }],
+    passes: [
+      { pressureSupportCmH2O: 12, cycleOffPercent: 45 },
+      { pressureSupportCmH2O: 12, cycleOffPercent: 45, fio2: 0.28 },
+      { pressureSupportCmH2O: 10 },
+    ],
     fails: [
       [{ triggerSensitivityLpm: 0.5 }, ['missed efforts', expect.stringMatching(/^14\.\d$/), LAST]],
       [{ pressureSupportCmH2O: 15 }, ['5.0', LAST]],
+      [{ pressureSupportCmH2O: 12, cycleOffPercent: 45, fio2: 0.6 }, ['FiO₂ 0.60 is too high for this patient']],
     ],
   },
   'double-triggering': {
@@ -82,6 +99,7 @@ const TABLE = {
       [{ flowPattern: 'decelerating', peakFlowLpm: 30 }, [expect.stringMatching(/^Starved of flow: .* below PEEP$/)]],
       [{ highPressureCmH2O: 15 }, ['Ti 0.00 s of 1.50', LAST]],
       [{ mode: 'PC_CMV', inspPressureCmH2O: 5, inspTimeS: 3 }, ['I:E 9.0:1 is inverse']],
+      [{ mode: 'PC_CMV', inspPressureCmH2O: 5, inspTimeS: 1.7 }, ['Inspiratory time 1.7 is too high for this patient']],
     ],
   },
 };
@@ -145,6 +163,15 @@ describe.each(Object.entries(TABLE))('%s', (scenarioId, { sees, passes, fails })
   });
 });
 
+it.each([{ setRate: 25 }, { pressureSupportCmH2O: 10, setRate: 17 }])('passes SIMV on %j at no moment', (answer) => {
+  for (const atS of [0, 7.3, 30]) {
+    const { sim, run, unmetValues } = startScenario('simv-without-support');
+    run(atS);
+    sim.change(answer);
+    while (sim.timeS < 300) expect((run(0.5), unmetValues())).not.toEqual([]);
+  }
+});
+
 it('words each aim as the specification has it', () => {
   const texts = SCENARIOS.map(({ id }) =>
     startScenario(id)
@@ -170,7 +197,7 @@ it('has eight scenarios that cover every mode and difficulty, each with its word
   expect(new Set(SCENARIOS.map(({ difficulty }) => difficulty)).size).toBe(3);
   for (const { learningPoints, description, furtherReading } of SCENARIOS) {
     expect([2, 3, 4, 5]).toContain(learningPoints.length);
-    expect(description).toContain('Oxygenation starts on target');
+    expect(description).toMatch(/on target, so keep PEEP and FiO₂ near/);
     expect(furtherReading).not.toHaveLength(0);
   }
 });

@@ -3,7 +3,7 @@ import { withChange } from '../settings/conflicts';
 import { NEW_CASE } from '../settings/fields';
 import type { Aim, Task } from './aims';
 import { PAPERS } from './papers';
-import { MAX_AUTO_PEEP_CMH2O, MAX_PPLAT_CMH2O, type SafeRanges } from './safety';
+import { MAX_AUTO_PEEP_CMH2O, MAX_PPLAT_CMH2O, USUAL_RANGES } from './safety';
 
 export type Difficulty = 'basic' | 'intermediate' | 'advanced';
 
@@ -27,7 +27,7 @@ const PPLAT = { pplatCmH2O: MAX_PPLAT_CMH2O };
 const DRIVING_PRESSURE = { drivingPressureCmH2O: DRIVING_PRESSURE_LIMIT_CMH2O };
 const AUTO_PEEP = { autoPeepCmH2O: MAX_AUTO_PEEP_CMH2O };
 
-const USUAL_RANGES: SafeRanges = { peepCmH2O: [4, 12], fio2: [0.3, 0.6], maxRrTotal: 35, maxInspToExpRatio: 1 };
+const ON_TARGET = 'Oxygenation starts on target, so keep PEEP and FiO₂ near where they are.';
 
 export const SCENARIOS: readonly Scenario[] = [
   {
@@ -35,8 +35,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Oversized breaths after surgery',
     summary: 'A small, sedated patient just back from theatre.',
     difficulty: 'basic',
-    description:
-      'Oxygenation starts on target. PaCO₂ is low, so less ventilation is wanted. Check Vte per kg, then do an inspiratory hold.',
+    description: `${ON_TARGET} PaCO₂ is low, so less ventilation is wanted. Check Vte per kg, then do an inspiratory hold.`,
     aims: [
       { kind: 'volumePerKg', min: 6, max: 8 },
       { kind: 'pressure', max: DRIVING_PRESSURE, hold: 'inspiratory' },
@@ -62,14 +61,13 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Stiff lungs on pressure control',
     summary: 'Pneumonia has lowered compliance overnight.',
     difficulty: 'basic',
-    description:
-      'Oxygenation starts on target, but PaCO₂ is rising. The pressures look gentle, so watch Vte and minute ventilation.',
+    description: `${ON_TARGET} PaCO₂ is rising. The pressures look gentle, so watch Vte and minute ventilation.`,
     aims: [
       { kind: 'volumePerKg', min: 5, max: 7 },
       { kind: 'pressure', max: DRIVING_PRESSURE, hold: 'inspiratory' },
       { kind: 'minuteVent', min: 6, max: 10 },
     ],
-    safeRanges: { ...USUAL_RANGES, peepCmH2O: [5, 15] },
+    safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 5, max: 15 } },
     learningPoints: [
       'Pressure control fixes the pressure; the volume depends on the lungs. Lower compliance and Vte falls while PIP stays put.',
       'Once inspiratory flow has reached zero, a longer Ti adds no volume.',
@@ -91,8 +89,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Spontaneous breathing trial',
     summary: 'Awake and working hard, on a trial of CPAP.',
     difficulty: 'basic',
-    description:
-      'Oxygenation starts on target. Divide RR total by Vte in litres to judge the trial. If it is failing, end it and give the help that is needed.',
+    description: `${ON_TARGET} Divide RR total by Vte in litres: above 105, the trial is failing. If it is, end it and give the help that is needed.`,
     aims: [FIVE_TO_EIGHT_ML_PER_KG, ONE_BREATH_PER_EFFORT],
     safeRanges: USUAL_RANGES,
     learningPoints: [
@@ -116,19 +113,19 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'ARDS',
     summary: 'Septic and deeply sedated, with stiff, wet lungs.',
     difficulty: 'intermediate',
-    description:
-      'Oxygenation starts on target. Keep minute ventilation near where it is, to hold PaCO₂. Do an inspiratory hold first.',
+    description: `${ON_TARGET} Keep minute ventilation near where it is too, to hold PaCO₂. Do an inspiratory hold first.`,
     aims: [
       { kind: 'volumePerKg', min: 4, max: 6.5 },
       { kind: 'pressure', max: { ...PPLAT, ...DRIVING_PRESSURE }, hold: 'inspiratory' },
       { kind: 'minuteVent', min: 8, max: 15 },
     ],
-    safeRanges: { ...USUAL_RANGES, peepCmH2O: [10, 18], fio2: [0.5, 0.8] },
+    safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 10, max: 18 }, fio2: { min: 0.5, max: 0.8 } },
     learningPoints: [
       'With low compliance, even 8 mL/kg can take Pplat above 30.',
       'A smaller breath lowers Pplat and driving pressure together. After raising the rate, check that no gas is trapped.',
       'At the bedside, accept some rise in PaCO₂ before you go back to a larger breath.',
       'Less PEEP lowers Pplat but is no cure: real lungs would collapse, which this model cannot show.',
+      'Set alarm limits close enough to warn you. Answer an alarm by finding its cause, not by moving its limit.',
     ],
     furtherReading: [PAPERS.ardsNetwork, PAPERS.amato],
     settings: withChange(NEW_CASE, {
@@ -146,10 +143,9 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'SIMV without support',
     summary: 'Weak and breathing fast between mandatory breaths.',
     difficulty: 'intermediate',
-    description:
-      'Oxygenation starts on target. Compare the mandatory breaths with those that the patient takes between them.',
+    description: `${ON_TARGET} Compare the mandatory breaths with those that the patient takes between them.`,
     aims: [FIVE_TO_EIGHT_ML_PER_KG, ONE_BREATH_PER_EFFORT],
-    safeRanges: USUAL_RANGES,
+    safeRanges: { ...USUAL_RANGES, setRate: { ...USUAL_RANGES.setRate, min: 6 } },
     learningPoints: [
       'SIMV guarantees only the mandatory breaths; the others get just the pressure support that you set.',
       'Vte changes from breath to breath, so read the volume trace as well as the number.',
@@ -172,15 +168,21 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Severe asthma',
     summary: 'Just intubated, and ventilated as fast as they were bagged.',
     difficulty: 'intermediate',
-    description:
-      'Oxygenation starts on target, and PaCO₂ may be left to rise. See whether expiratory flow reaches zero.',
+    description: `${ON_TARGET} PaCO₂ may be left to rise. See whether expiratory flow reaches zero.`,
     aims: [
       FIVE_TO_EIGHT_ML_PER_KG,
       { kind: 'pressure', max: AUTO_PEEP, hold: 'expiratory' },
       { kind: 'pressure', max: PPLAT, hold: 'inspiratory' },
       { kind: 'minuteVent', min: 4, max: 8 },
     ],
-    safeRanges: { ...USUAL_RANGES, peepCmH2O: [0, 8], maxRrTotal: 16, maxInspToExpRatio: 1 / 2 },
+    safeRanges: {
+      ...USUAL_RANGES,
+      peepCmH2O: { max: 8 },
+      peakFlowLpm: { min: 40 },
+      highPressureCmH2O: { max: 60 },
+      maxRrTotal: 16,
+      maxInspToExpRatio: 1 / 3,
+    },
     learningPoints: [
       'Flow that has not returned to zero means trapped gas, which raises total PEEP and Pplat with it.',
       'A smaller breath is not enough. A lower rate lengthens expiration far more than a faster inspiratory flow does.',
@@ -203,9 +205,9 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'COPD with missed efforts',
     summary: 'Uneasy on generous support, despite a slow rate.',
     difficulty: 'advanced',
-    description: 'Oxygenation starts on target. Look for bumps in the expiratory flow that start no breath.',
+    description: `${ON_TARGET} Look for bumps in the expiratory flow that start no breath.`,
     aims: [ONE_BREATH_PER_EFFORT, FIVE_TO_EIGHT_ML_PER_KG, { kind: 'pressure', max: AUTO_PEEP }],
-    safeRanges: { ...USUAL_RANGES, peepCmH2O: [3, 10] },
+    safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 3, max: 10 }, fio2: { min: 0.24, max: 0.45 } },
     learningPoints: [
       'RR total counts breaths, not efforts: a calm rate can hide a patient who breathes twice as fast.',
       'Too much support and late cycling make a large, long breath. The next effort meets about 6.5 cmH₂O of trapped pressure, which is more than it can pull.',
@@ -229,15 +231,14 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Double triggering',
     summary: 'Strong, long efforts against short, small breaths.',
     difficulty: 'advanced',
-    description:
-      'Oxygenation starts on target. Look for breaths that come in pairs, and compare Vte with the set volume.',
+    description: `${ON_TARGET} Look for breaths that come in pairs, and compare Vte with the set volume.`,
     aims: [ONE_BREATH_PER_EFFORT, FIVE_TO_EIGHT_ML_PER_KG, { kind: 'breathLastsHalfTheEffort' }],
-    safeRanges: { ...USUAL_RANGES, peepCmH2O: [5, 14] },
+    safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 5, max: 14 } },
     learningPoints: [
       'An effort that outlasts the inspiration triggers a second breath on top of the first, and nearly doubles the volume.',
-      'Match Ti to the effort: with a pressure mode, or with a slower, decelerating flow.',
-      'A larger breath or a stiff trigger ends the pairs, but a notch in early expiratory flow shows that the effort still outlasts the breath.',
-      'Too low a flow starves the patient: the pressure trace is scooped out.',
+      'Match Ti to the effort, most easily with a pressure mode. This patient pulls so hard that 5 cmH₂O is enough.',
+      'In volume control it takes a breath near 7.5 mL/kg and a slower flow together: about 36 L/min square, or 46 decelerating. Too low a flow starves the patient, and scoops out the pressure trace.',
+      'A larger breath or a stiff trigger alone ends the pairs, but leaves Ti far short of the effort.',
       'At the bedside, treat the drive as well. Here the patient is fixed.',
     ],
     furtherReading: [PAPERS.thille],

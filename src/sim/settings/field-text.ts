@@ -8,10 +8,17 @@ export type TypedNumber = { readonly value: number } | { readonly error: string 
 
 const ML_PER_L = 1000;
 const MAX_TYPED_LENGTH = 40;
+/** A value within this share of a last digit of a tie, such as 11.25, rounds up whatever the noise in its sum. */
+const TIE_WIDTH_DIGITS = 0.001;
 
 export function roundTo(value: number, decimals: number): number {
+  const scale = 10 ** decimals;
   // Adding zero turns -0 into 0.
-  return Number(value.toFixed(decimals)) + 0;
+  return Math.round(value * scale + TIE_WIDTH_DIGITS) / scale + 0;
+}
+
+export function formatFixed(value: number, decimals: number): string {
+  return roundTo(value, decimals).toFixed(decimals);
 }
 
 export function formatVolume(volumeMl: number, volumeUnit: VolumeUnit): string {
