@@ -176,6 +176,47 @@ test('a draft that could not be rewritten does not pass for the latest', async (
   await expectReopened(app, 'New case', '9');
 });
 
+test('changes that found no room are stored once there is some, and a failed save says when', async ({ app }) => {
+  await app.openNewCase();
+  const free = await app.cases.fillStorage();
+  await app.set('Ventilator', { PEEP: 12 });
+  await app.tap('Save');
+  await app.field('Name').fill('Mine');
+  await app.settled();
+  await app.tap(app.cases.dialogButton('Save'));
+  await expect(app.cases.dialog()).toContainText(/storage is full.*not stored anywhere yet/);
+  await free();
+  await expect(app.cases.dialog()).not.toContainText('not stored anywhere');
+  await expectRow(app, withPeep(12));
+  await restart(app);
+  await expectReopened(app, 'New case', '12');
+});
+
+test('changes that were discarded with storage full are not stored once there is room', async ({ app }) => {
+  await app.openNewCase();
+  const free = await app.cases.fillStorage();
+  await app.set('Ventilator', { PEEP: 12 });
+  await app.back();
+  await app.answer('Discard');
+  await free();
+  await expectRow(app, ENDED);
+});
+
+test("a tab without changes does not end another tab's draft", async ({ app }) => {
+  const other = new App(await app.page.context().newPage(), app.release);
+  await other.goto();
+  await expect(other.heading('Scenarios')).toBeVisible();
+  await app.page.bringToFront();
+  await app.openNewCase();
+  await changePeep(app, 9);
+  await other.page.bringToFront();
+  await other.openRow('ARDS');
+  await other.back();
+  await expect(other.button('Menu')).toHaveCount(0);
+  await restart(app);
+  await expectReopened(app, 'New case', '9');
+});
+
 test.describe("the user's own preferences", () => {
   /** Another tab, which can hold the database across a start of the app. */
   async function blockFromElsewhere(app) {

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { readFileSync } from 'node:fs';
 import { expect, test } from './support/fixtures';
 
 async function addUser(sql) {
@@ -39,6 +40,18 @@ async function addAuditEntry(sql, actorId, actorName, traits = {}) {
 const remaining = async (sql, ids) =>
   (await sql`select id from auth.audit_log_entries where id in ${sql(ids)}`).map(({ id }) => id).sort();
 
+/** Leaves the schema as the migrations made it, for the other tests. */
+async function rolledBack(sql, work) {
+  const connection = await sql.reserve();
+  try {
+    await connection`begin`;
+    await work(connection);
+  } finally {
+    await connection`rollback`;
+    connection.release();
+  }
+}
+
 const ADMINISTRATOR = ['00000000-0000-0000-0000-000000000000', 'supabase_admin'];
 
 test("it takes the caller's audit entries with it, and nobody else's", async ({ sql }) => {
@@ -58,8 +71,34 @@ test('its migration clears the entries of accounts that were deleted before', as
   const user = await addUser(sql);
   const kept = [await addAuditEntry(sql, user, `${user}@example.com`), await addAuditEntry(sql, ...ADMINISTRATOR)];
   const left = await addAuditEntry(sql, randomUUID(), 'gone@example.com');
-  await sql.file('supabase/migrations/20270105120000_delete_audit_entries.sql');
-  expect(await remaining(sql, [...kept, left])).toEqual(kept.sort());
+  await rolledBack(sql, async (transaction) => {
+    await transaction.file('supabase/migrations/20270105120000_delete_audit_entries.sql');
+    expect(await remaining(transaction, [...kept, left])).toEqual(kept.sort());
+  });
+});
+
+test('it works out its caller a few times, not once for each audit entry', async ({ sql }) => {
+  const caller = await addUser(sql);
+  await rolledBack(sql, async (transaction) => {
+    await transaction.unsafe(`
+      create sequence public.calls;
+      create or replace function auth.uid() returns uuid language plpgsql stable
+        as $$ begin perform nextval('public.calls'); return '${caller}'; end $$;
+      insert into auth.audit_log_entries (id, payload) select gen_random_uuid(), '{}' from generate_series(1, 1000);
+      select public.delete_own_account()`);
+    expect(await userIds(transaction)).not.toContain(caller);
+    expect(Number((await transaction`select last_value from public.calls`)[0].last_value)).toBeLessThan(10);
+  });
+});
+
+test("the manual's statement carries out a request from the web page", async ({ sql }) => {
+  const [asker, other] = [await addUser(sql), await addUser(sql)];
+  const [own, others] = [await addAuditEntry(sql, asker, 'asker'), await addAuditEntry(sql, other, 'other')];
+  const [, statement] = /```sql\n(.*?)```/s.exec(readFileSync('docs/phones.md', 'utf8'));
+  const everyone = await userIds(sql);
+  await sql.unsafe(statement.replace('name@hospital.org', `${asker}@Example.com`));
+  expect(await userIds(sql)).toEqual(everyone.filter((id) => id !== asker));
+  expect(await remaining(sql, [own, others])).toEqual([others]);
 });
 
 test('a signed-out caller cannot run it, and a token without a user deletes nobody', async ({ sql }) => {

@@ -1,4 +1,3 @@
-import { sessionKey } from '../e2e/support/release';
 import { expect, mailedCode, test } from './support/fixtures';
 
 async function signIn(app, email) {
@@ -8,15 +7,6 @@ async function signIn(app, email) {
   await app.type('Code', await mailedCode(email));
   await expect(app.heading('Scenarios')).toBeVisible();
   return app.account.storedSession();
-}
-
-/** Starts the app as it would be found once the access token's hour is over. */
-async function restartExpired(app, session) {
-  await app.page.evaluate(
-    ([key, value]) => localStorage.setItem(key, value),
-    [sessionKey(app.release.mockUrl), JSON.stringify({ ...session, expires_at: 1 })],
-  );
-  await app.page.reload();
 }
 
 function rowsOfSession(sql, session) {
@@ -41,7 +31,7 @@ test('a mailed code signs in after a restart, and a wrong one does not', async (
 
 test('an expired token is refreshed', async ({ app }) => {
   const before = await signIn(app, 'refresh@example.com');
-  await restartExpired(app, before);
+  await app.account.restartExpired();
   await expect.poll(async () => (await app.account.storedSession()).expires_at).toBeGreaterThan(Date.now() / 1000);
   const after = await app.account.storedSession();
   expect(after.refresh_token).not.toBe(before.refresh_token);
@@ -63,7 +53,7 @@ test('a revoked session ends the sign-in, and the cases are there after the next
     headers: { apikey: 'sb_publishable_for_tests', Authorization: `Bearer ${session.access_token}` },
   });
   await expect(revocation).toBeOK();
-  await restartExpired(app, session);
+  await app.account.restartExpired();
   await expect(app.text('Your sign-in has ended')).toBeVisible();
   await expect(app.field('E-mail')).toHaveValue('revoked@example.com');
 
@@ -97,27 +87,66 @@ test('Delete account leaves neither address nor id on the server, and the addres
   expect((await signIn(app, 'deleted@example.com')).user.id).not.toBe(user.id);
 });
 
+test('a deletion that the database rolls back is a failure', async ({ app, sql }) => {
+  const { user } = await signIn(app, 'locked@example.com');
+  await sql`alter function public.delete_own_account set lock_timeout = '200ms'`;
+  await sql.begin(async (transaction) => {
+    await transaction`select from auth.users where id = ${user.id} for update`;
+    await app.account.choose('Delete account', 'Delete');
+    await expect(app.account.dialog()).toContainText(/Deletion failed.*too busy/s);
+  });
+  await sql`alter function public.delete_own_account reset lock_timeout`;
+  expect(await tablesHolding(sql, user.email)).toContain('users');
+});
+
+test('after a 503 and a change of mind, neither a restart nor Sign out deletes anything', async ({ app, sql }) => {
+  const { user } = await signIn(app, 'mind@example.com');
+  await app.cases.saveNewCase('Kept');
+  const unavailable = { status: 503, headers: { 'Access-Control-Allow-Origin': '*' }, body: 'Unavailable' };
+  await app.page.route('**/delete_own_account', (route) => route.fulfill(unavailable), { times: 1 });
+  await app.account.choose('Delete account', 'Delete');
+  await app.account.answer('may have been deleted', 'Close');
+  await app.account.restartExpired();
+  await app.account.signOut();
+  expect((await signIn(app, user.email)).user.id).toBe(user.id);
+  await app.tab('My cases');
+  await expect(app.cases.caseNames()).toHaveText(['Kept']);
+  expect(await tablesHolding(sql, user.email)).toContain('users');
+});
+
 test.describe('a deletion whose answer is lost', () => {
   async function loseAnswer(app, email) {
-    const session = await signIn(app, email);
+    await signIn(app, email);
     await app.cases.saveNewCase('Doomed');
     const actThenDrop = (route) => route.fetch().then(() => route.abort('connectionreset'));
     await app.page.route('**/delete_own_account', actThenDrop, { times: 1 });
     await app.account.choose('Delete account', 'Delete');
     await expect(app.account.dialog()).toContainText('may have been deleted');
-    return session;
   }
 
-  test('is confirmed at the next start', async ({ app, page }) => {
+  test('is confirmed by Try again', async ({ app }) => {
     await loseAnswer(app, 'lost@example.com');
-    await page.reload();
+    await app.account.answer('may have been deleted', 'Try again');
     await expect(app.text('Your account is deleted')).toBeVisible();
     expect(await app.cases.table('savedCases')).toEqual([]);
   });
 
-  test('is finished on the device once the token has expired', async ({ app }) => {
-    await restartExpired(app, await loseAnswer(app, 'lost-for-long@example.com'));
-    await expect(app.text('may have been deleted, and its data on this device is removed')).toBeVisible();
-    expect(await app.cases.table('savedCases')).toEqual([]);
+  test('leaves data that only its own address can erase, by deleting the new account', async ({ app, sql }) => {
+    const email = 'lost-for-long@example.com';
+    await loseAnswer(app, email);
+    await app.account.restartExpired();
+    await expect(app.text('Your sign-in has ended')).toBeVisible();
+    await expect(app.page.getByRole('button')).toHaveText(['Send code']);
+    for (const [address, casesLeft] of [
+      ['stranger@example.com', 1],
+      [email, 0],
+    ]) {
+      await signIn(app, address);
+      await app.account.choose('Delete account', 'Delete');
+      await expect(app.text('Your account is deleted')).toBeVisible();
+      expect(await app.cases.table('savedCases')).toHaveLength(casesLeft);
+    }
+    expect(await app.account.everythingStored()).not.toMatch(/Doomed|example\.com/);
+    expect(await tablesHolding(sql, email)).toEqual([]);
   });
 });

@@ -25,10 +25,40 @@ export class AccountSteps {
   async choose(button, answer) {
     await this.app.tab('Settings');
     await this.app.tap(button);
-    await expect(this.dialog()).toContainText(`${button}?`);
+    await this.answer(`${button}?`, answer);
+  }
+
+  /** Answers the dialog that is up, where another may follow it at once. */
+  async answer(expectedText, answer) {
+    await expect(this.dialog()).toContainText(expectedText);
     await this.app.settled();
+    const dialog = await this.app.page.locator('ion-alert').elementHandle();
     await this.app.tap(this.dialog().getByRole('button', { name: answer }));
-    await expect(this.app.text(`${button}?`)).toHaveCount(0);
+    await dialog.waitForElementState('hidden');
+  }
+
+  /** All that the browser holds for the app, in web storage and in every table of every database. */
+  everythingStored = () =>
+    this.app.page.evaluate(async () => {
+      const result = (request) => new Promise((resolve) => (request.onsuccess = () => resolve(request.result)));
+      const stored = Object.entries(localStorage);
+      for (const { name } of await indexedDB.databases()) {
+        const db = await result(indexedDB.open(name));
+        for (const table of db.objectStoreNames)
+          stored.push(await result(db.transaction(table).objectStore(table).getAll()));
+        db.close();
+      }
+      return JSON.stringify(stored);
+    });
+
+  /** Closes the app, and starts it as it would be found once the access token's hour is over. */
+  async restartExpired() {
+    await this.app.cases.killApp();
+    await this.app.page.evaluate(
+      (key) => (localStorage[key] = JSON.stringify({ ...JSON.parse(localStorage[key]), expires_at: 1 })),
+      sessionKey(this.app.release.mockUrl),
+    );
+    await this.app.goto();
   }
 
   dialog = () => this.app.page.getByRole('alertdialog');

@@ -43,8 +43,7 @@ export class AppRoot {
     afterNextRender(() => {
       setTimeout(() => {
         void account.authenticator.connect();
-        // This fetches the signed-in screens too.
-        void account.deletion().then((deletion) => deletion.resume());
+        void import('./signed-in-routes');
         // Any call fetches the plugin's web part.
         void Preferences.get({ key: '' });
       });

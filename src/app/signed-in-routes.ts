@@ -14,9 +14,6 @@ import { UserData } from './services/user-data';
 import { SimulatorPage } from './simulator/simulator-page';
 import { SummaryPage } from './summary/summary-page';
 
-// Fetching it on its own would split this script in several, which together are larger.
-export { AccountDeletion };
-
 /** A session spans the Simulator and its summary, so its guards stand on their parent and stay quiet between them. */
 function sessionRoute(source: SessionSource, id?: string): Route {
   return {

@@ -3,7 +3,7 @@ import { ClientStore } from './client-store';
 import { deletionOutcome, type DeletionOutcome } from './deletion-outcome';
 import { normaliseEmail } from './email';
 import { failureMessage, NO_ANSWER, REFRESH_REFUSED } from './failure-message';
-import { KnownAccounts, type KnownAccount } from './known-accounts';
+import { KnownAccounts } from './known-accounts';
 import { codeAfterReply, readPendingCode, unconfirmedCode, type PendingCode } from './pending-code';
 import { readJson } from './read-json';
 
@@ -42,14 +42,6 @@ export class Authenticator {
     return this.storage.getItem(this.endedKey);
   }
 
-  /** The account that is signed in, or else the one whose sign-in has ended. Lists the first if it is not yet known. */
-  latestAccount(): KnownAccount | null {
-    const { user, endedEmail, accounts } = this;
-    if (user && !accounts.all().some(({ id }) => id === user.id)) accounts.renew(user);
-    const matches = accounts.all().filter(({ id, email }) => (user ? id === user.id : email === endedEmail));
-    return matches.at(-1) ?? null;
-  }
-
   /** Loads the client, which from then on keeps the session fresh. */
   connect(): Promise<AuthService> {
     if (this.connection) return this.connection.service;
@@ -86,7 +78,7 @@ export class Authenticator {
     );
     if (failure) return failureMessage(failure);
     if (!this.user) return 'The sign-in service sent no session. Send a new code and try again.';
-    this.accounts.renew(this.user);
+    this.accounts.add(this.user);
     this.keepPending(null);
     this.storage.removeItem(this.endedKey);
     this.onChange();
@@ -100,24 +92,20 @@ export class Authenticator {
     return deletionOutcome(reply, id);
   }
 
-  /**
-   * Takes effect at once. The old client tells the server when it can, and cannot touch the next session.
-   * With `asEnded`, the account is left as one whose sign-in the service has ended.
-   */
-  signOut({ asEnded = false } = {}): void {
+  /** Takes effect at once. The old client tells the server when it can, and cannot touch the next session. */
+  signOut(): void {
     const { user } = this;
     const old = this.detachClient();
-    if (user) this.accounts.renew(user);
-    if (asEnded) this.endSession();
-    else this.clearSession();
+    if (user) this.accounts.add(user);
+    this.clearSession();
     void old?.then(({ auth }) => auth.signOut({ scope: 'local' }).finally(() => auth.dispose?.()));
   }
 
   /** Leaves no trace of an account whose data has been erased. The server has no session left to be told of. */
-  forget(id: string): void {
-    const isLatest = (this.user ?? this.latestAccount())?.id === id;
+  forget({ id, email }: User): void {
     this.accounts.forget(id);
-    if (isLatest) {
+    // The sign-in of a deleted account can end while its data is being erased.
+    if (this.user ? this.user.id === id : this.endedEmail === email) {
       void this.detachClient()?.then(({ auth }) => auth.dispose?.());
       this.clearSession();
     }
@@ -139,9 +127,8 @@ export class Authenticator {
 
   private endSession(): void {
     const { user } = this;
-    // Listed while its id is still at hand.
-    if (user) this.latestAccount();
     this.storage.removeItem(this.backend.storageKey);
+    if (user) this.accounts.add(user);
     if (user) this.storage.setItem(this.endedKey, user.email);
     this.onChange();
   }

@@ -1,5 +1,5 @@
 import { Dexie, type Table } from 'dexie';
-import type { CaseRecord, DeletionRecord, DraftRecord, LogRecord, PreferencesRecord } from './records';
+import type { CaseRecord, DraftRecord, LogRecord, PreferencesRecord } from './records';
 import { StorageError } from './storage-error';
 
 /** A blocked database never rejects: it just waits. */
@@ -10,7 +10,6 @@ export interface Tables {
   readonly sessionLogs: Table<LogRecord, string>;
   readonly preferences: Table<PreferencesRecord, string>;
   readonly drafts: Table<DraftRecord, string>;
-  readonly deletions: Table<DeletionRecord, string>;
 }
 
 export type TableName = keyof Tables;
@@ -20,7 +19,6 @@ export class Database extends Dexie implements Tables {
   declare readonly sessionLogs: Tables['sessionLogs'];
   declare readonly preferences: Tables['preferences'];
   declare readonly drafts: Tables['drafts'];
-  declare readonly deletions: Tables['deletions'];
 
   constructor() {
     super('ventilator-simulation');
@@ -30,7 +28,6 @@ export class Database extends Dexie implements Tables {
       sessionLogs: 'id, userId, caseRef, *savedAs',
       preferences: 'userId',
       drafts: 'userId',
-      deletions: 'signInId',
     });
   }
 
@@ -50,7 +47,6 @@ export class Database extends Dexie implements Tables {
         sessionLogs: transaction.table<LogRecord, string>('sessionLogs'),
         preferences: transaction.table<PreferencesRecord, string>('preferences'),
         drafts: transaction.table<DraftRecord, string>('drafts'),
-        deletions: transaction.table<DeletionRecord, string>('deletions'),
       }),
     );
   }

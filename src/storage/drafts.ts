@@ -53,7 +53,7 @@ export class Drafts {
       await keys.remove(KEY);
       throw error;
     });
-    await Promise.any([row, copy]);
+    await Promise.any([row, copy]).catch(() => row);
   }
 
   private async checkedAgainstDatabase(copy: unknown): Promise<FoundDraft | null> {

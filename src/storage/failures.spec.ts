@@ -55,7 +55,7 @@ describe('with the database blocked', () => {
     expect(await failureOf(device.b.saveLog(log('theirs', 'new')))).toMatch('blocked or busy');
     expect(await failureOf(device.a.eraseAll())).toMatch('blocked or busy');
     await release();
-    expect(await everything()).toMatchObject([[[], [{ id: 'theirs' }], [], [], []], {}]);
+    expect(await everything()).toMatchObject([[[], [{ id: 'theirs' }], [], []], {}]);
     expect(device.keys()).toEqual([]);
   });
 });
@@ -116,7 +116,7 @@ describe('with storage full', () => {
     await storeFirstCase();
     device.fill();
     await device.a.deleteCase('c1');
-    expect(await everything()).toEqual([[[], [], [], [], []], {}]);
+    expect(await everything()).toEqual([[[], [], [], []], {}]);
   });
 });
 

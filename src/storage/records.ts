@@ -27,15 +27,6 @@ export interface DraftRecord {
   readonly writtenAt: number;
 }
 
-/** A request to delete an account. It names nobody, so it can outlast the account. */
-export interface DeletionRecord {
-  /** The sign-in during which it was made, and with which it lapses. */
-  readonly signInId: string;
-  readonly askedAt: number;
-  /** Whether the service has said that the account is deleted. */
-  readonly isConfirmed: boolean;
-}
-
 export interface LogRecord {
   readonly id: string;
   readonly userId: string;

@@ -131,16 +131,9 @@ export class UserStore {
     return this.drafts.get();
   }
 
-  /** Null ends the draft. Rejects only if it could be stored nowhere. */
+  /** Null ends the draft. Rejects, with the database's failure, only if it could be stored nowhere. */
   async setDraft(draft: Draft | null): Promise<void> {
     if (!this.isErased) await this.drafts.set(draft);
-  }
-
-  /** Whether a case has been saved since this time, or changes are waiting to be. */
-  async hasWorkSince(timeMs: number): Promise<boolean> {
-    const newest = (await this.db.attempt(() => this.listCases(1))).at(0);
-    const isNewer = newest !== undefined && (!newest.settings || newest.updatedAt > timeMs);
-    return isNewer || (await this.getDraft()) !== null;
   }
 
   async getPreferences(): Promise<Preferences> {

@@ -24,7 +24,8 @@
 <div class="body">
   <form class="column" [formGroup]="form" (ngSubmit)="submit(isNewByDefault)">
     @if (failure(); as message) {
-      <app-inline-error [message]="message" />
+      @let risk = ' Your latest changes are not stored anywhere yet, and are lost if the app closes.';
+      <app-inline-error [message]="message + (request().isKeptNowhere?.() ? risk : '')" />
     }
     <div class="field">
       <label for="case-name">Name</label>

@@ -24,6 +24,8 @@ export interface SaveRequest {
   readonly save: (text: CaseText) => Promise<void>;
   /** Where `save` would replace a case, the way to keep that case and add another. */
   readonly saveAsNew?: (text: CaseText) => Promise<void>;
+  /** Whether closing the app would lose the settings. It reads signals, so the dialog follows it. */
+  readonly isKeptNowhere?: () => boolean;
 }
 
 /** Asks for a name and notes, and stays open with them until they are stored. */

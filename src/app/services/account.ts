@@ -1,21 +1,20 @@
-import { inject, Injectable, Injector, signal } from '@angular/core';
+import { Injectable, signal } from '@angular/core';
 import type { User } from '../../auth/auth-client';
 import { Authenticator } from '../../auth/authenticator';
 import { BACKEND } from '../../auth/backend';
-import type { AccountDeletion } from '../settings/account-deletion';
+import type { DeletionEnd } from '../../auth/delete-account';
 
 @Injectable({ providedIn: 'root' })
 export class Account {
-  private readonly injector = inject(Injector);
   private readonly current = signal<User | null>(null, { equal: (a, b) => a?.id === b?.id });
 
   readonly user = this.current.asReadonly();
   /** The address of a sign-in that has ended. */
   readonly endedEmail = signal<string | null>(null);
-  /** Accounts under the address in use, or the ended one, whose data is on this device and out of reach. */
-  readonly unreachable = signal<readonly User[]>([]);
+  /** Earlier accounts of the signed-in address, whose data is on this device and out of reach. */
+  readonly earlierAccounts = signal<readonly User[]>([]);
   /** How Delete account ended, for Sign-in to say. */
-  readonly deletionReport = signal<string | null>(null);
+  readonly deletionReport = signal<DeletionEnd | null>(null);
   readonly notice = BACKEND.notice;
   readonly authenticator = new Authenticator(BACKEND, localStorage, () => {
     this.refresh();
@@ -31,18 +30,11 @@ export class Account {
     }
   }
 
-  /** It comes with the signed-in screens, since it brings the database with it. */
-  async deletion(): Promise<AccountDeletion> {
-    return this.injector.get((await import('../signed-in-routes')).AccountDeletion);
-  }
-
   private refresh(): void {
     const { user, endedEmail, accounts } = this.authenticator;
     if (user && user.id !== this.current()?.id) this.deletionReport.set(null);
     this.current.set(user);
     this.endedEmail.set(endedEmail);
-    this.unreachable.set(
-      accounts.all().filter(({ id, email }) => email === (user?.email ?? endedEmail) && id !== user?.id),
-    );
+    this.earlierAccounts.set(user ? accounts.earlierThan(user) : []);
   }
 }

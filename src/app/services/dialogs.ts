@@ -6,6 +6,7 @@ import { ToastController } from '@ionic/angular/toast-controller';
 import { isInSimulator } from '../paths';
 import { Account } from './account';
 
+const CANCEL = 'Cancel';
 const TOAST_MS = 2000;
 const TOAST_MS_PER_CHARACTER = 30;
 /** A dialog dismissed with this role must go without asking. */
@@ -52,13 +53,18 @@ export class Dialogs {
   }
 
   /** Resolves to the chosen answer, or to null on Cancel. */
-  ask<Answer extends string>(header: string, message: string, options: Option<Answer>[]): Promise<Answer | null> {
-    return this.choose(options, (buttons) => this.alerts.create({ header, message, buttons }));
+  ask<Answer extends string>(
+    header: string,
+    message: string,
+    options: Option<Answer>[],
+    cancelText = CANCEL,
+  ): Promise<Answer | null> {
+    return this.choose(options, cancelText, (buttons) => this.alerts.create({ header, message, buttons }));
   }
 
   /** Resolves to the chosen answer, or to null on Cancel. */
   menu<Answer extends string>(header: string, options: Option<Answer>[]): Promise<Answer | null> {
-    return this.choose(options, (buttons) => this.menus.create({ header, buttons }));
+    return this.choose(options, CANCEL, (buttons) => this.menus.create({ header, buttons }));
   }
 
   async tell(header: string, message: string): Promise<void> {
@@ -94,6 +100,8 @@ export class Dialogs {
       void this.lastToast?.dismiss();
       this.open.push(overlay);
       await overlay.present();
+      // Ionic focuses a lone button, which scrolls a long alert past its title.
+      overlay.querySelector('.alert-wrapper')?.scrollTo(0, 0);
     } finally {
       this.isOpening = false;
     }
@@ -108,6 +116,7 @@ export class Dialogs {
 
   private async choose<Answer extends string>(
     options: Option<Answer>[],
+    cancelText: string,
     create: (buttons: { text: string; role: string; cssClass?: string }[]) => Promise<Overlay>,
   ): Promise<Answer | null> {
     const buttons = options.map(({ answer, text, isDestructive }) => ({
@@ -115,7 +124,7 @@ export class Dialogs {
       role: answer,
       cssClass: isDestructive && 'destructive',
     }));
-    const { role } = await this.show(() => create([...buttons, { text: 'Cancel', role: 'cancel' }]));
+    const { role } = await this.show(() => create([...buttons, { text: cancelText, role: 'cancel' }]));
     return options.find(({ answer }) => answer === role)?.answer ?? null;
   }
 

@@ -3,7 +3,6 @@ import { rxResource } from '@angular/core/rxjs-interop';
 import { liveQuery } from 'dexie';
 import { catchError, concat, defer, map, of, switchMap, timeout, timer, type Observable } from 'rxjs';
 import { BLOCKED_AFTER_MS, Database } from '../../storage/database';
-import { DeletionNotes } from '../../storage/deletion-notes';
 import { purgeDeletedCases } from '../../storage/purge';
 import { DEFAULT_PREFERENCES, type Preferences } from '../../storage/records';
 import type { DamagedCase, SavedCase } from '../../storage/saved-case';
@@ -27,7 +26,6 @@ export class UserData {
   /** One for each account, so that erasing it also stops the writes that an earlier sign-in left under way. */
   private readonly stores = new Map<string, UserStore>();
 
-  readonly deletionNotes = new DeletionNotes(this.db);
   readonly store = computed(() => {
     const user = this.user();
     return user && this.storeOf(user.id);
@@ -95,17 +93,17 @@ export class UserData {
     );
   }
 
-  storeOf(userId: string): UserStore {
-    const store = this.stores.get(userId) ?? new UserStore(this.db, userId);
-    this.stores.set(userId, store);
-    return store;
-  }
-
   /** Removes all that the device holds for an account, signed in or not. */
   erase(userId: string): Promise<void> {
     const store = this.storeOf(userId);
     this.stores.delete(userId);
     return store.eraseAll();
+  }
+
+  private storeOf(userId: string): UserStore {
+    const store = this.stores.get(userId) ?? new UserStore(this.db, userId);
+    this.stores.set(userId, store);
+    return store;
   }
 
   private follow<Value>(query: () => Promise<Value>): Observable<Value> {

@@ -6,6 +6,7 @@ import { SaveDialogOpener } from '../cases/save-dialog';
 import { isInSimulator, isInSimulatorOn } from '../paths';
 import { Dialogs } from '../services/dialogs';
 import { UserData } from '../services/user-data';
+import { RetryingWriter } from './retrying-writer';
 import type { Session } from './session';
 
 /** In the state of a history entry: the case that its Simulator has been saved as. */
@@ -17,6 +18,8 @@ export class CurrentSession {
   private readonly dialogs = inject(Dialogs);
   private readonly location = inject(Location);
   private readonly saveDialog = inject(SaveDialogOpener);
+  /** One for all sessions, so that the retry of one that was left cannot overwrite the next one's draft. */
+  private readonly draftWriter = new RetryingWriter();
   /** The log id of the session that stored a draft. Any other would end a draft that belongs to another tab. */
   private draftOwner: string | null = null;
 
@@ -46,6 +49,7 @@ export class CurrentSession {
       text: session.offeredText,
       save: (text) => session.save(text),
       saveAsNew: session.caseId() !== null ? (text): Promise<void> => session.saveAsNew(text) : undefined,
+      isKeptNowhere: () => session.hasUnsavedChanges() && this.draftWriter.failure() !== null,
     });
     if (isSaved) void this.dialogs.toast('Saved to My cases.');
     return isSaved;
@@ -79,7 +83,6 @@ export class CurrentSession {
 
   private async storeDraft(session: Session, draft: Draft | null): Promise<void> {
     if (draft) this.draftOwner = session.logId;
-    // A failure is not shown: the changes are still on screen and marked as unsaved, and the next one tries again.
-    if (this.draftOwner === session.logId) await session.store.setDraft(draft).catch(console.warn);
+    if (this.draftOwner === session.logId) await this.draftWriter.write(() => session.store.setDraft(draft));
   }
 }

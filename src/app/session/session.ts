@@ -9,7 +9,7 @@ import type { CaseContent } from '../../storage/saved-case';
 import type { SessionLog } from '../../storage/session-log';
 import type { UserStore } from '../../storage/user-store';
 import { LiveSimulation } from './live-simulation';
-import { LogWriter } from './log-writer';
+import { RetryingWriter } from './retrying-writer';
 
 /** The time run is stored at least this often. */
 const LOG_EVERY_S = 5;
@@ -21,9 +21,8 @@ export class Session {
   readonly live: LiveSimulation;
   /** The scenario that the case came from, whatever has been changed since. */
   readonly scenario: Scenario | undefined;
-  readonly logFailure: Signal<string | null>;
 
-  private readonly writer: LogWriter;
+  private readonly logWriter = new RetryingWriter();
   private readonly events: SessionEvent[] = [];
   private readonly startedAt = Date.now();
   private readonly savedAs = new Set<string>();
@@ -35,6 +34,7 @@ export class Session {
   /** The case as it was opened or last saved. */
   private readonly saved: WritableSignal<Pick<Draft, 'caseId' | 'baseline'>>;
 
+  readonly logFailure = this.logWriter.failure;
   readonly text: Signal<CaseText> = computed(() => this.saved().baseline);
   readonly title = computed(() => this.text().name || 'New case');
   /** The saved case that Update would replace, if there is one. */
@@ -58,8 +58,6 @@ export class Session {
     if (caseId !== null) this.noteSavedAs(caseId);
     else if (baseline.name) store.freeName(baseline.name).then((name) => (this.freeName = name), console.warn);
     this.scenario = findScenario(baseline.sourceScenarioId);
-    this.writer = new LogWriter(store, () => this.log);
-    this.logFailure = this.writer.failure;
     this.live = new LiveSimulation(settings, {
       eventLogged: (event): void => {
         this.events.push(event);
@@ -129,6 +127,6 @@ export class Session {
 
   private writeLog(): void {
     this.loggedS = this.live.timeS;
-    this.writer.write();
+    void this.logWriter.write(() => this.store.saveLog(this.log));
   }
 }

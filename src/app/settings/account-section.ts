@@ -9,17 +9,19 @@ import { AccountDeletion } from './account-deletion';
   imports: [PrivacyNote],
   template: `
     <h2 class="section-title">Account</h2>
-    <p class="note">Signed in as {{ account.user()?.email }}.</p>
-    @if (deletion.begun()) {
-      <p class="error">This account may have been deleted. Choose Delete account to finish.</p>
-    }
-    <button type="button" class="pill outlined" (click)="offerSignOut()">Sign out</button>
-    <button type="button" class="pill destructive" (click)="deletion.offer()">Delete account</button>
-    @if (account.unreachable().length > 0) {
-      <p class="note">
-        This address had another account before. Whatever that one saved is still on this device, and cannot be opened.
-      </p>
-      <button type="button" class="pill destructive" (click)="deletion.offerRemoval()">Remove the old data</button>
+    @if (account.user(); as user) {
+      <p class="note">Signed in as {{ user.email }}.</p>
+      <button type="button" class="pill outlined" (click)="offerSignOut()">Sign out</button>
+      <button type="button" class="pill destructive" (click)="deletion.offer(user)">Delete account</button>
+      @if (account.earlierAccounts().length > 0) {
+        <p class="note">
+          This address had another account before. Whatever that one saved is still on this device, and cannot be
+          opened.
+        </p>
+        <button type="button" class="pill destructive" (click)="deletion.offerRemoval(user)">
+          Remove the old data
+        </button>
+      }
     }
     <app-privacy-note />
   `,
@@ -49,6 +51,6 @@ export class AccountSection {
       'Your cases stay on this device. To sign in again you need a network and a new code by mail.',
       [{ answer: 'signOut', text: 'Sign out' }],
     );
-    if (answer) this.account.authenticator.signOut({ asEnded: this.deletion.begun() !== null });
+    if (answer) this.account.authenticator.signOut();
   }
 }

@@ -89,10 +89,6 @@ form {
   }
 }
 
-.destructive {
-  color: var(--danger);
-}
-
 /* The countdown is there to be read, and must not jitter. */
 .outlined[aria-disabled='true'] {
   border-color: var(--line);

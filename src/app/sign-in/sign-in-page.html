@@ -16,13 +16,14 @@
     @if (!pending() && (account.deletionReport() || account.endedEmail())) {
       <div class="reason" role="status">
         @if (account.deletionReport(); as report) {
-          <p>{{ report }}</p>
+          <p>{{ report.header }}. {{ report.message }}</p>
         }
         @if (account.endedEmail()) {
           <p>Your sign-in has ended.</p>
           <p class="note">
             Sign in with the same address to get back to your cases, unless the account has been deleted: then you get a
-            new, empty one.
+            new, empty one. To clear this device, sign in and choose Remove the old data or Delete account in Settings,
+            or remove the app.
           </p>
         }
       </div>
@@ -85,10 +86,6 @@
           {{ busyWith() === 'code' ? 'Signing in…' : 'Sign in' }}
         </button>
       </form>
-    }
-
-    @if (!pending() && account.endedEmail() && account.unreachable().length > 0) {
-      <button type="button" class="pill destructive" (click)="offerRemoval()">Remove my data from this device</button>
     }
 
     <app-privacy-note />

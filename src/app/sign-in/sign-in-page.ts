@@ -125,10 +125,6 @@ export class SignInPage {
     if (email === this.email() && token === readCode(code.value)) this.codeError.set(failure);
   }
 
-  protected async offerRemoval(): Promise<void> {
-    await (await this.account.deletion()).offerRemoval();
-  }
-
   protected dropOfflineErrors(): void {
     for (const error of [this.emailError, this.codeError]) if (error() === OFFLINE) error.set(null);
   }
