@@ -1,5 +1,6 @@
 <!doctype html>
-<html lang="en">
+<!-- A page translator replaces text nodes, and the live values in them would freeze. -->
+<html lang="en" translate="no">
   <head>
     <meta charset="utf-8" />
     <title>Ventilator Simulation</title>

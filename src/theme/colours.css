@@ -74,3 +74,11 @@
   --ion-tab-bar-color-selected: var(--mint);
   color: var(--ink);
 }
+
+/* Here colour says what is chosen, old or alarming, and forced colours would level it. */
+.bedside,
+app-choice-group,
+app-slider,
+ion-tab-bar {
+  forced-color-adjust: none;
+}

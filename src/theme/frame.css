@@ -3,6 +3,8 @@ html {
   /* The user's size of body text, and what an older Android multiplies every font size by: see text-zoom.ts. */
   --text-size: 1rem;
   --text-zoom: 1;
+  /* iOS zooms in on a field with smaller text, and the app has no pinch to undo that. */
+  --least-field-size: 16px;
   --ion-font-family: ui-rounded, Roboto, 'Segoe UI', 'Helvetica Neue', Arial, sans-serif;
   --gutter-left: calc(20px + var(--ion-safe-area-left, 0px));
   --gutter-right: calc(20px + var(--ion-safe-area-right, 0px));

@@ -74,7 +74,7 @@ ion-icon {
     background: var(--surface);
     color: var(--ink);
     font: inherit;
-    font-size: 1.0625rem;
+    font-size: max(1.0625rem, var(--least-field-size));
     resize: none;
 
     &[aria-invalid='true'] {

@@ -96,7 +96,9 @@ export class Dialogs {
         return {};
       }
       overlay.classList.toggle('bedside', isInSimulator(this.router.url));
-      dismissed = overlay.onDidDismiss().finally(() => (this.open = this.open.filter((other) => other !== overlay)));
+      dismissed = overlay.onDidDismiss().finally(() => {
+        this.forget(overlay);
+      });
       void this.lastToast?.dismiss();
       this.open.push(overlay);
       await overlay.present();
@@ -126,6 +128,12 @@ export class Dialogs {
     }));
     const { role } = await this.show(() => create([...buttons, { text: cancelText, role: 'cancel' }]));
     return options.find(({ answer }) => answer === role)?.answer ?? null;
+  }
+
+  private forget(overlay: Overlay): void {
+    this.open = this.open.filter((other) => other !== overlay);
+    // Ionic gives the page back to screen readers only if the overlay that closes is the only one.
+    if (this.open.length === 0) document.querySelector('ion-router-outlet')?.removeAttribute('aria-hidden');
   }
 
   private closeAll(): void {

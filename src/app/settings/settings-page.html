@@ -26,7 +26,7 @@
     <section>
       <h2 class="section-title">Ideal body weight</h2>
       <app-choice-group label="Sex" [choices]="sexes" [value]="chosen.sex" (chosen)="update({ sex: $event })" />
-      <app-number-editor #editor [number]="height" (refusalChange)="heightError.set($event)" />
+      <app-number-editor #editor appTwoThumbs [number]="height" (refusalChange)="heightError.set($event)" />
       @if (heightError(); as message) {
         <app-inline-error [message]="message" />
       }

@@ -8,12 +8,13 @@ import { SWEEPS_S, type Preferences } from '../../storage/records';
 import { ChoiceGroup } from '../widgets/choice-group';
 import { InlineError } from '../widgets/inline-error';
 import { NumberEditor, type EditedNumber } from '../widgets/number-editor';
+import { TwoThumbs } from '../widgets/two-thumbs';
 import { UserData } from '../services/user-data';
 import { AccountSection } from './account-section';
 
 @Component({
   selector: 'app-settings-page',
-  imports: [AccountSection, ChoiceGroup, InlineError, IonContent, NumberEditor],
+  imports: [AccountSection, ChoiceGroup, InlineError, IonContent, NumberEditor, TwoThumbs],
   templateUrl: './settings-page.html',
   styleUrl: './settings-page.css',
   changeDetection: ChangeDetectionStrategy.OnPush,

@@ -1,4 +1,13 @@
-import { ChangeDetectionStrategy, Component, computed, inject, input, output, signal } from '@angular/core';
+import {
+  ChangeDetectionStrategy,
+  ChangeDetectorRef,
+  Component,
+  computed,
+  inject,
+  input,
+  output,
+  signal,
+} from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
 import { caretDown, chevronBack, chevronForward } from 'ionicons/icons';
 import { modeLabel } from '../../sim/settings/field-text';
@@ -34,6 +43,8 @@ export class ControlPanels {
   /** Why the latest change was refused; null once one is taken or cancelled, or the user turns to something else. */
   readonly refusalChange = output<string | null>();
 
+  private readonly changeDetector = inject(ChangeDetectorRef);
+
   protected readonly volumeUnit = inject(UserData).volumeUnit;
   protected readonly icons = { caretDown, chevronBack, chevronForward };
   protected readonly fields = FIELDS;
@@ -65,6 +76,8 @@ export class ControlPanels {
   protected readonly choices = computed(() => choicesOf(this.selected()));
   protected readonly number = computed<EditedNumber | null>(() => {
     const [key, live] = [this.selected(), this.live()];
+    // Tucked away, it is made anew, which drops a number that was only typed.
+    this.isTucked();
     if (isChoiceKey(key)) return null;
     return {
       quantity: FIELDS[key],
@@ -75,17 +88,23 @@ export class ControlPanels {
 
   protected open(page: Page): void {
     this.page.set(page);
-    this.refusalChange.emit(null);
     this.stopWanted.emit('working');
+    this.showSelected();
   }
 
   protected select(key: FieldKey): void {
     if (key === 'mode') this.open('ventilator');
     this.lastSelected.update((selected) => ({ ...selected, [this.page()]: key }));
-    this.refusalChange.emit(null);
+    this.showSelected();
   }
 
   protected choose(key: FieldKey, value: string): void {
     this.refusalChange.emit(this.live().change({ [key]: value }));
+  }
+
+  /** At once, since the other thumb's tap can reach the editor before the next frame. */
+  private showSelected(): void {
+    this.refusalChange.emit(null);
+    this.changeDetector.detectChanges();
   }
 }

@@ -11,6 +11,7 @@ import {
 } from '@angular/core';
 import { onDrag, type Drag } from '../widgets/drag';
 import { closeOnAndroidBack } from '../widgets/on-top';
+import { TwoThumbs } from '../widgets/two-thumbs';
 import type { ScreenLayout } from './screen-layout';
 
 /** Lowest first. Tucked shows the tabs alone, working the controls, and raised the case's text. */
@@ -50,6 +51,7 @@ const RAISED_OVER_WORKING = 1.8;
     </div>
   `,
   styleUrl: './control-sheet.css',
+  hostDirectives: [TwoThumbs],
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class ControlSheet {

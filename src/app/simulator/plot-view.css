@@ -3,12 +3,15 @@
   /* Over each graph lies a row that no ink reaches. Every label that is not on an axis stands in one. */
   --label-leading: 1.35;
   --margin: 4px;
+  /* Any lower, and a ventilated patient would be drawn as a flat line. */
+  --floor: 28px;
   --grid: #0e3235;
   position: relative;
   display: grid;
-  /* The first lane is taller by the room for the efforts' marks, so that the three graphs are alike. */
-  grid-template: calc((100% + 14px) / 3) 1fr 1fr / 1fr;
-  contain: strict;
+  grid-template: repeat(3, auto) / minmax(0, 1fr);
+  /* The waveforms' least height. The loops keep it, so that changing the view moves nothing. */
+  min-height: calc(3 * (var(--floor) + 1.125lh) + 13px);
+  contain: content;
   /* An opaque layer of its own: each frame is composited from this up, and not from the whole page. */
   background: var(--screen);
   will-change: transform;
@@ -26,7 +29,6 @@
   display: flex;
   flex-direction: column;
   min-width: 0;
-  min-height: 0;
 }
 
 .name {
@@ -46,6 +48,7 @@
 .area {
   position: relative;
   flex: 1;
+  min-height: var(--floor);
   margin: 0 var(--margin) 2px var(--gutter);
   container-type: size;
 }
@@ -55,6 +58,7 @@
   background: linear-gradient(to right, var(--grid) 1px, transparent 0) 0 0 / calc(100% / var(--seconds)) 100%;
 }
 
+/* Room for the efforts' marks. */
 .lane:first-child .area {
   margin-bottom: 9px;
 }

@@ -52,6 +52,8 @@ export class PlotView {
   private readonly canvasHost = viewChild.required<ElementRef<HTMLElement>>('canvases');
   private readonly areas = viewChildren<ElementRef<HTMLElement>>('area');
   private readonly size = signal('');
+  /** A browser that is short of memory can take a canvas's pixels and pen, and gives it back blank. */
+  private readonly lastRestoration = signal<Event | null>(null);
   private readonly tracker = computed(() => new ScaleTracker(this.live().samples));
   private readonly scales = linkedSignal(() => this.tracker().update());
 
@@ -80,12 +82,16 @@ export class PlotView {
       // A page that Ionic has hidden has no size, and nothing to draw.
       this.size.set(contentRect.width > 0 ? `${contentRect.width}x${contentRect.height}` : '');
     });
-    observer.observe(inject<ElementRef<HTMLElement>>(ElementRef).nativeElement);
+    const host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
+    observer.observe(host);
+    // It does not bubble.
+    host.addEventListener('contextrestored', this.lastRestoration.set, { capture: true });
     inject(DestroyRef).onDestroy(() => {
       observer.disconnect();
     });
 
     afterRenderEffect((onCleanup) => {
+      this.lastRestoration();
       if (!this.size()) return;
       const [live, tracker, scales] = [this.live(), this.tracker(), this.scales()];
       const areas = this.areas().map((area) => area.nativeElement);

@@ -1,7 +1,7 @@
 import { ChangeDetectionStrategy, Component, input } from '@angular/core';
 import type { LiveSimulation } from '../session/live-simulation';
 
-/** Why a change was refused, and the inverse-ratio warning. They take their room from the traces, and move no control. */
+/** Why a change was refused, or else the inverse-ratio warning. Either takes its room from the traces. */
 @Component({
   selector: 'app-setting-notices',
   template: `
@@ -11,7 +11,7 @@ import type { LiveSimulation } from '../session/live-simulation';
       }
     </div>
     <div role="status">
-      @if (live().inverseRatioText(); as ratio) {
+      @if (!refusal() && live().inverseRatioText(); as ratio) {
         <p class="warning">Inverse I:E ratio ({{ ratio }}): gas may be trapped.</p>
       }
     </div>
@@ -21,7 +21,7 @@ import type { LiveSimulation } from '../session/live-simulation';
       container-type: inline-size;
     }
     p {
-      margin: 0 6px 4px;
+      margin: 3px 6px 1px;
       padding: 2px 8px;
       border-radius: 10px;
       font-size: min(0.8125em, 4cqw / var(--text-zoom));

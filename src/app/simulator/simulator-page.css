@@ -1,4 +1,8 @@
 :host {
+  /* Reversed, it scrolls from its foot, so whatever grows above the controls leaves them where they are. */
+  flex-direction: column-reverse;
+  overflow: hidden auto;
+  overflow-anchor: none;
   background: var(--screen);
 }
 
@@ -13,14 +17,13 @@ main {
   grid-template:
     'bar' max-content
     'status' max-content
-    'plot' minmax(48px, 1fr)
+    'plot' 1fr
     'readings' max-content
-    'holds' max-content
     'notices' max-content
+    'holds' max-content
     'sheet' max-content
     / minmax(0, 1fr);
-  height: 100%;
-  overflow: hidden auto;
+  flex: 1 0 auto;
   /* Larger text takes its room from the traces, for as long as the screen has any to give. */
   font-size: min(var(--text-size), max(16px, 3.1vh - var(--safe-top) / 16) / var(--text-zoom));
   touch-action: manipulation;
@@ -85,6 +88,12 @@ app-control-sheet {
 
 .raised:not(.side-by-side) {
   --sweep-visibility: hidden;
+}
+
+/* The text opens in view, however the screen is scrolled. */
+.raised app-control-sheet {
+  position: sticky;
+  bottom: 0;
 }
 
 /* The raised sheet covers them, and a row of half digits would invite a misreading. */

@@ -24,8 +24,8 @@
     />
     <app-plot-view [live]="live" [showsLoops]="showsLoops()" />
     <app-monitor-strip [live]="live" />
-    <app-hold-bar [live]="live" [(showsLoops)]="showsLoops" />
     <app-setting-notices [live]="live" [refusal]="refusal()" />
+    <app-hold-bar [live]="live" [(showsLoops)]="showsLoops" />
     <app-control-sheet #sheet [layout]="layout()" [stop]="sheetStop()" (stopChange)="moveSheet($event)">
       <app-control-panels
         [live]="live"

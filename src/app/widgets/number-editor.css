@@ -49,7 +49,7 @@
   background: none;
   color: var(--accent);
   font: inherit;
-  font-size: 1.1875em;
+  font-size: max(1.1875em, var(--least-field-size));
   font-weight: 700;
   font-variant-numeric: tabular-nums;
   line-height: 1.1;

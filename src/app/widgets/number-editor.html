@@ -12,7 +12,7 @@
       type="button"
       [attr.aria-label]="'Decrease ' + field.label"
       [attr.aria-disabled]="!isTyping() && value() <= field.min"
-      (appRepeatOnHold)="step(-1)"
+      (appRepeatOnHold)="step(-1, $event)"
     >
       −
     </button>
@@ -38,7 +38,7 @@
       type="button"
       [attr.aria-label]="'Increase ' + field.label"
       [attr.aria-disabled]="!isTyping() && value() >= field.max"
-      (appRepeatOnHold)="step(1)"
+      (appRepeatOnHold)="step(1, $event)"
     >
       +
     </button>

@@ -5,12 +5,14 @@ import {
   computed,
   effect,
   ElementRef,
+  inject,
   input,
   linkedSignal,
   output,
   viewChild,
 } from '@angular/core';
 import { FormControl, ReactiveFormsModule } from '@angular/forms';
+import { plainText } from '../../auth/plain-text';
 import {
   formatNumber,
   formatQuantity,
@@ -25,7 +27,6 @@ import { Keypad } from './keypad';
 import { closeOnAndroidBack } from './on-top';
 import { RepeatOnHold } from './repeat-on-hold';
 import { Slider } from './slider';
-import { TwoThumbs } from './two-thumbs';
 
 /** A number as its owner has it. Taps can come faster than Angular updates an input, so the editor asks afresh. */
 export interface EditedNumber {
@@ -43,8 +44,12 @@ let nextId = 0;
   imports: [Keypad, ReactiveFormsModule, RepeatOnHold, Slider],
   templateUrl: './number-editor.html',
   styleUrl: './number-editor.css',
-  hostDirectives: [TwoThumbs],
-  host: { '[class.typing]': 'isTyping()' },
+  host: {
+    '[class.typing]': 'isTyping()',
+    '(document:click)': 'cancelIfLeft($event)',
+    '(document:focusin)': 'cancelIfLeft($event)',
+    '(document:visibilitychange)': 'cancelIfLeft($event)',
+  },
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class NumberEditor {
@@ -55,6 +60,7 @@ export class NumberEditor {
   /** How the latest edit ended: the reason that it was refused, or null if it was taken or cancelled. */
   readonly refusalChange = output<string | null>();
 
+  private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   private readonly keypad = viewChild<Keypad, ElementRef<HTMLElement>>(Keypad, { read: ElementRef });
   private readonly slider = viewChild<Slider, ElementRef<HTMLElement>>(Slider, { read: ElementRef });
 
@@ -77,7 +83,7 @@ export class NumberEditor {
 
   private readonly typed = computed<TypedNumber | null>(() => {
     const draft = this.draft();
-    return draft ? parseTyped(this.quantity(), draft, this.volumeUnit()) : null;
+    return draft ? parseTyped(this.quantity(), plainText(draft), this.volumeUnit()) : null;
   });
 
   /** The number that stands in the field, set or only typed; null while that is no valid number. */
@@ -125,6 +131,11 @@ export class NumberEditor {
     this.endDraft(null);
   }
 
+  /** Whatever the user turns to goes on with the value in force, so the field must show that one. */
+  protected cancelIfLeft({ target }: Event): void {
+    if (this.isTyping() && !this.host.contains(target as Node)) this.cancel();
+  }
+
   /** Says whether the field now holds what was typed, as it does if nothing was. */
   protected set(): boolean {
     const typed = this.typed();
@@ -133,8 +144,9 @@ export class NumberEditor {
     return refusal === null;
   }
 
-  protected step(direction: 1 | -1): void {
+  protected step(direction: 1 | -1, key: RepeatOnHold): void {
     if (this.set()) this.moveTowards(stepFrom(this.quantity(), this.value(), direction));
+    else key.release();
   }
 
   /** Goes as far as the owner allows, so that a fast drag ends where a slow one does. */

@@ -18,7 +18,8 @@ const REPEAT_MS = 80;
   },
 })
 export class RepeatOnHold {
-  readonly appRepeatOnHold = output();
+  /** Gives itself, so that a step that is refused can `release` it. */
+  readonly appRepeatOnHold = output<RepeatOnHold>();
 
   private readonly button = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   private timer?: ReturnType<typeof setTimeout>;
@@ -36,13 +37,15 @@ export class RepeatOnHold {
     this.repeatAfter(FIRST_REPEAT_MS);
   }
 
-  protected release(): void {
+  release(): void {
     clearTimeout(this.timer);
   }
 
   protected click({ detail: pressCount }: MouseEvent): void {
+    // Another thumb's landing clicks it too, and may go on to choose another setting.
+    this.release();
     // The click that ends a hold is no further step. A key's click follows no press.
-    if (!this.hasRepeated || pressCount === 0) this.appRepeatOnHold.emit();
+    if (!this.hasRepeated || pressCount === 0) this.appRepeatOnHold.emit(this);
   }
 
   private repeatAfter(delayMs: number): void {
@@ -51,7 +54,7 @@ export class RepeatOnHold {
       // Back can raise a question under the finger.
       if (!isOnTop(this.button)) return;
       this.repeatAfter(REPEAT_MS);
-      this.appRepeatOnHold.emit();
+      this.appRepeatOnHold.emit(this);
     }, delayMs);
   }
 }

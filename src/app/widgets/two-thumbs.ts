@@ -1,7 +1,7 @@
 import { Directive, ElementRef, inject } from '@angular/core';
 
 /**
- * Makes taps on the buttons inside count while they overlap, when a browser sends no click for either.
+ * Makes taps on the controls inside count while they overlap, when a browser sends no click for either.
  * As on a phone's own keyboard, a key that is still down counts as the next one lands.
  */
 @Directive({
@@ -26,9 +26,10 @@ export class TwoThumbs {
     this.pressed = this.host.contains(event.target as Node) ? event : null;
   }
 
-  protected lift({ pointerId }: PointerEvent): void {
+  protected lift({ pointerId, target }: PointerEvent): void {
     if (pointerId !== this.pressed?.pointerId) return;
-    if (this.isOverlapping) this.clickPressed();
+    // A drag captures its pointer, and so ends on another target.
+    if (this.isOverlapping && target === this.pressed.target) this.clickPressed();
     this.pressed = null;
   }
 
@@ -39,7 +40,6 @@ export class TwoThumbs {
   private clickPressed(): void {
     if (!this.pressed) return;
     const { target, clientX, clientY } = this.pressed;
-    const click = new MouseEvent('click', { bubbles: true, detail: 1, clientX, clientY });
-    (target as Element).closest('button')?.dispatchEvent(click);
+    target?.dispatchEvent(new MouseEvent('click', { bubbles: true, detail: 1, clientX, clientY }));
   }
 }
