@@ -159,7 +159,7 @@ test.describe('Delete account', () => {
     test.beforeEach(async ({ app, supabase }) => {
       await supabase.reply(DELETE, { status: 503, body: 'Unavailable' });
       await app.account.choose('Delete account', 'Delete');
-      await expect(app.account.dialog()).toContainText('you could not open your work again, old or new');
+      await expect(app.account.dialog()).toContainText('not be able to open your work again, old or new');
       await supabase.reply(DELETE, null);
     });
 

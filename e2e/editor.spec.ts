@@ -90,6 +90,110 @@ test.describe('on the Simulator', () => {
     await app.expectSet('Compliance', '129');
   });
 
+  for (const isResting of [false, true]) {
+    test(`a tile counts under two thumbs${isResting ? ', while a third rests on the traces' : ''}`, async ({
+      app,
+      page,
+    }) => {
+      const points = [app.tile('Set rate'), app.button(`Increase ${VT}`)];
+      if (isResting) points.unshift(page.locator('app-plot-view'));
+      const taps = await Promise.all(points.map(centreOf));
+      await app.freeze();
+      await app.finger.roll(taps, isResting);
+      await app.thaw();
+      await app.expectSet('Set rate', '16');
+      await app.expectSet(VT, '500');
+    });
+  }
+
+  test('the tabs, the mode, the number and Close count while a thumb rests, and a drag is no tap', async ({
+    app,
+    page,
+  }) => {
+    const rest = await centreOf(page.locator('app-plot-view .area').first());
+    const tap = async (target) => (await app.lookAtScreen(), app.finger.roll([rest, await centreOf(target)], true));
+    const patient = page.getByRole('tab', { name: 'Patient' });
+    for (const target of [app.tile('Mode'), app.button('PSV'), patient, app.button('Notes'), app.button('Close')])
+      await tap(target);
+    for (const target of [app.field('Compliance'), app.button('7'), app.button('Set')]) await tap(target);
+    await app.expectSet('Compliance', '7');
+    await expect(app.button('Mode PSV')).toBeVisible();
+
+    await app.finger.down(await centreOf(patient));
+    await app.finger.moveBy(0, 150);
+    await app.finger.tapWithAnother(rest);
+    await app.finger.up();
+    await expect(app.button('Show the controls')).toBeVisible();
+  });
+
+  test('neither a drag nor a held stepper carries on into the setting that another finger chooses', async ({ app }) => {
+    await app.finger.down(await centreOf(app.slider()));
+    await app.finger.moveBy(100 * (await pxPerUnit(app, 800)), 0);
+    await app.expectSet(VT, '600');
+    await app.finger.tapWithAnother(await centreOf(app.tile('PEEP')));
+    await expect(app.field('PEEP')).toBeVisible();
+    await app.finger.moveBy(40, 0);
+    await app.finger.up(Date.now() + 500);
+    await app.expectSet('PEEP', '5');
+
+    await app.freeze();
+    await app.finger.down(await centreOf(app.button('Increase PEEP')));
+    await app.finger.tapWithAnother(await centreOf(app.tile('Set rate')));
+    await app.run(2);
+    await app.finger.up();
+    await app.thaw();
+    for (const [name, value] of [
+      [VT, '600'],
+      ['PEEP', '6'],
+      ['Set rate', '15'],
+    ])
+      await app.expectSet(name, value);
+  });
+
+  test('a held stepper stops at a refused number, and the refusal stays', async ({ app }) => {
+    await app.key(VT, 1200);
+    await app.freeze();
+    await app.finger.down(await centreOf(app.button(`Increase ${VT}`)));
+    await app.run(2);
+    await app.finger.up();
+    await app.thaw();
+    await expect(app.text('from 200 to 1000 mL')).toBeInViewport();
+    await app.expectSet(VT, '500');
+  });
+
+  test('whatever the user turns to drops a typed number, and the field shows the value in force', async ({
+    app,
+    page,
+  }) => {
+    await app.set('Ventilator', { [VT]: 560 });
+    const closeDialog = async () => {
+      await app.settled();
+      await app.androidBack();
+      await expect(page.locator('ion-alert, ion-action-sheet')).toHaveCount(0);
+    };
+    for (const [leave, comeBack] of [
+      [() => app.tap('Loops')],
+      [() => app.tap('Pause')],
+      [() => app.tap(/Inspiratory hold/)],
+      [() => app.tab('Ventilator')],
+      [() => page.evaluate(() => document.dispatchEvent(new Event('visibilitychange')))],
+      [
+        async () => app.finger.drag(await centreOf(app.button('Hide the controls')), 0, 150, 1500),
+        () => app.tab('Ventilator'),
+      ],
+      [() => app.tap('Menu'), closeDialog],
+      [() => page.evaluate(() => history.back()), () => app.answer('Cancel')],
+      [() => app.tap('Save'), () => app.cases.submitDialog('Mine')],
+    ]) {
+      await app.key(VT, 400);
+      await expect(page.locator('app-simulator-page .entry')).toHaveValue('400');
+      await leave();
+      await expect(page.locator('app-simulator-page .entry'), String(leave)).toHaveValue('560');
+      await comeBack?.();
+    }
+    expect(await app.cases.table('savedCases')).toMatchObject([{ vent: { tidalVolumeMl: 560 } }]);
+  });
+
   test('a held stepper and a drag both stop when Back raises a question', async ({ app, page }) => {
     const askToLeave = async () => {
       await app.androidBack();
@@ -273,6 +377,9 @@ test.describe('on the Simulator', () => {
       ['FiO₂', '0,8', '0.80'],
       ['FiO₂', '45%', '0.45'],
       ['FiO₂', '６０', '0.60'],
+      ['FiO₂', '۴۵', '0.45'],
+      ['FiO₂', '٠٫٧', '0.70'],
+      ['FiO₂', '\u200f٨٠٪', '0.80'],
     ]) {
       await app.select(name);
       await app.tap(app.field(name));
@@ -315,6 +422,12 @@ test('in Settings, the weight is always that of the height beside it', async ({ 
   await app.key('Height', 1);
   await app.tap('Cancel');
   await expect(app.text('from 136 to 229 cm')).toHaveCount(0);
+
+  await app.tap(app.field('Height'));
+  await app.finger.roll(await Promise.all(['1', '8', '0'].map((name) => centreOf(app.button(name)))));
+  await expect(app.field('Height')).toHaveValue('180');
+  await app.tap('Female');
+  await expect(app.field('Height')).toHaveValue('160');
 
   await app.key('Height', 300);
   await app.tap('Set');

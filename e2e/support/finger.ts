@@ -51,6 +51,13 @@ export class Finger {
     await send('touchEnd', []);
   }
 
+  /** Taps with a second finger while this one stays down. */
+  async tapWithAnother(point) {
+    const [held, other] = [this.at, point].map((at, id) => ({ ...at, id }));
+    await this.cdp.send('Input.dispatchTouchEvent', { type: 'touchStart', touchPoints: [held, other] });
+    await this.cdp.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [other] });
+  }
+
   /** A short tap, stamped with a time. */
   async tapAt(point, atMs) {
     await this.down(point, atMs);

@@ -377,7 +377,7 @@ describe('Delete account', () => {
     const { message, isInDoubt = false, ...rest } = await end(wasInDoubt);
     expect([rest.header, isInDoubt]).toEqual([header, header !== 'Deletion failed']);
     expect(message).toContain('Nothing on this device was deleted');
-    expect(/could not open your work again.*safe to try again/.test(message)).toBe(isInDoubt);
+    expect(/not be able to open your work again.*safe to try/.test(message)).toBe(isInDoubt);
     expect([eraseData.mock.calls, [...storage]]).toEqual([[], before]);
   });
 

@@ -3,7 +3,7 @@ import type { Authenticator } from './authenticator';
 
 const NOTHING_ERASED = 'Nothing on this device was deleted.';
 const WHILE_IN_DOUBT =
-  'If the account is gone, you could not open your work again, old or new. It is safe to try again.';
+  'If the account is gone, you will not be able to open your work again, old or new. It is safe to try the deletion again.';
 
 /** Removes all that the device holds under an account's id. */
 export type EraseData = (userId: string) => Promise<void>;

@@ -28,6 +28,8 @@ interface Tile {
 
 /** The current breath over the fainter previous one, as pressure-volume and flow-volume loops. */
 export class Loops implements Plot {
+  readonly restMs = 0;
+
   private readonly loops: Loop[];
   private seenEnd = 0;
 

@@ -27,6 +27,8 @@ export interface Layout {
 }
 
 export interface Plot {
+  /** How long it moves by itself after a call. */
+  readonly restMs: number;
   /** Brings the picture up to a simulated time. `isMoving` says that time goes on, and more calls will follow. */
   draw(timeS: number, isMoving: boolean): void;
 }

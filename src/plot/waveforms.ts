@@ -6,11 +6,9 @@ const TILE_WIDTH_PX = 128;
 const MARK_SIZE_PX = 5;
 const LEVEL_WITHIN_PX = 0.5;
 const MARK_COLOUR = '#ffffff';
-/** The right edge runs this far behind the model, so that the traces scroll on every frame but are drawn on few. */
-const LAG_S = 0.2;
-/** More is drawn when less than this is left beyond the edge: two frames' worth. */
-const REFILL_BELOW_S = 0.035;
-/** A slide outlasts several refills, since starting one costs as much as drawing. It ends soon if frames stop. */
+/** The right edge runs this far behind the model, so that the ink lasts through a rest and a slow frame after it. */
+const LAG_S = 0.35;
+/** A slide outlasts several calls, since starting one costs as much as drawing. */
 const SLIDE_S = 1;
 /** The model loses time in a stall, and the slide does not. */
 const IN_STEP_WITHIN_S = 0.02;
@@ -20,6 +18,9 @@ const IN_STEP_WITHIN_S = 0.02;
  * moved by an animated transform. A tile that leaves on the left is wiped and comes back on the right.
  */
 export class Waveforms implements Plot {
+  /** With the wait for a frame, about seven calls a second. */
+  readonly restMs = 125;
+
   private readonly row = document.createElement('div');
   // Reused, because each new animation slows the next until the garbage collector runs.
   private readonly slide = new KeyframeEffect(this.row, null);
@@ -55,7 +56,7 @@ export class Waveforms implements Plot {
 
   draw(timeS: number, isMoving: boolean): void {
     const edgeS = timeS - LAG_S;
-    if (!isMoving || edgeS >= this.drawnS - REFILL_BELOW_S) this.drawNewSamples();
+    this.drawNewSamples();
     const shownEdgeS = this.slideFromS + Number(this.scrolling.currentTime) / 1000;
     const isInStep = Math.abs(shownEdgeS - edgeS) < IN_STEP_WITHIN_S;
     if (!isMoving) this.scroll(edgeS, edgeS);

@@ -23,12 +23,12 @@ export interface RunObserver {
 export class LiveSimulation {
   /** The plots' hooks. Samples go straight from the ring to the canvas, past Angular. */
   readonly frameListeners = new Set<() => void>();
+  readonly loop = new FrameLoop((steps) => {
+    this.advance(steps);
+  });
 
   private readonly simulation: Simulation;
   private readonly mirrors: (() => void)[] = [];
-  private readonly loop = new FrameLoop((steps) => {
-    this.advance(steps);
-  });
   private readonly state = signal<RunState>('running');
   /** On quick Back and Forward, Ionic has two pages on one session, and lets them come and go out of order. */
   private readonly pagesOnScreen = signal<readonly object[]>([]);
@@ -64,9 +64,9 @@ export class LiveSimulation {
     return this.simulation.timeS;
   }
 
-  /** Simulated time, with the part of a step that real time has run past it, for smooth scrolling. */
+  /** Simulated time, with the real time that has run past it, for smooth scrolling. */
   get displayTimeS(): number {
-    return this.simulation.timeS + this.loop.spareS;
+    return this.simulation.timeS + this.loop.aheadS;
   }
 
   /** Null unless the patient is still the scenario's own. It reads signals, so a computed value follows it. */

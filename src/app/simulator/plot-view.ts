@@ -111,6 +111,7 @@ export class PlotView {
         else plot.draw(live.displayTimeS, live.isRunning());
       };
       untracked(draw);
+      live.loop.restMs = plot.restMs;
       live.frameListeners.add(draw);
       onCleanup(() => live.frameListeners.delete(draw));
     });

@@ -12,6 +12,7 @@ import { Directive, ElementRef, inject } from '@angular/core';
     '(window:pointerdown)': 'land($event)',
     '(pointerup)': 'lift($event)',
     '(pointercancel)': 'pressed = null',
+    '(gotpointercapture)': 'dropIfDragged($event)',
     '(touchend)': 'preventOwnClick($event)',
   },
 })
@@ -26,11 +27,15 @@ export class TwoThumbs {
     this.pressed = this.host.contains(event.target as Node) ? event : null;
   }
 
-  protected lift({ pointerId, target }: PointerEvent): void {
+  protected lift({ pointerId }: PointerEvent): void {
     if (pointerId !== this.pressed?.pointerId) return;
-    // A drag captures its pointer, and so ends on another target.
-    if (this.isOverlapping && target === this.pressed.target) this.clickPressed();
+    if (this.isOverlapping) this.clickPressed();
     this.pressed = null;
+  }
+
+  /** A drag takes its pointer from the control that it landed on, and is no tap. */
+  protected dropIfDragged({ pointerId, target }: PointerEvent): void {
+    if (pointerId === this.pressed?.pointerId && target !== this.pressed.target) this.pressed = null;
   }
 
   protected preventOwnClick(event: TouchEvent): void {
