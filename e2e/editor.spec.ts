@@ -119,11 +119,12 @@ test.describe('on the Simulator', () => {
     await app.expectSet('Compliance', '7');
     await expect(app.button('Mode PSV')).toBeVisible();
 
-    await app.finger.down(await centreOf(patient));
+    await app.finger.down(await centreOf(page.getByRole('tab', { name: 'Ventilator' })));
     await app.finger.moveBy(0, 150);
     await app.finger.tapWithAnother(rest);
     await app.finger.up();
     await expect(app.button('Show the controls')).toBeVisible();
+    await expect(patient).toHaveAttribute('aria-selected', 'true');
   });
 
   test('neither a drag nor a held stepper carries on into the setting that another finger chooses', async ({ app }) => {

@@ -19,9 +19,11 @@ const LETTERS_PER_SLIP = 4;
 export function checkCaseKeys(source: object): void {
   for (const [key, value] of Object.entries(source)) {
     if (CASE_KEYS.includes(key)) continue;
-    // A note is refused only under a name of ours in another case or spacing.
-    const isNote = typeof value === 'string' && !findScenario(value);
-    const isMeant = (known: string): boolean => (isNote ? plain(key) === plain(known) : resembles(key, known));
+    // Text is a note, unless it is a scenario's id or its key is a name of ours in another case or spacing.
+    const isMeant = (known: string): boolean =>
+      typeof value !== 'string' || (known === 'scenarioId' && findScenario(value))
+        ? resembles(key, known)
+        : plain(key) === plain(known);
     const meant = CASE_KEYS.find(isMeant);
     if (meant) throw new Error(`There is no key named "${key}". Did you mean "${meant}"?`);
     if (holdsSettings(value)) {

@@ -14,8 +14,9 @@ export interface FoundDraft extends Draft {
 }
 
 /**
- * A user's draft, or the mark of its end, kept as a row and as a copy: the row can be evicted or blocked, and the
- * copy can reach the disk late. The later of the two counts, and is known to be the latest only if they agree.
+ * A user's unsaved Simulator. It is written both to the database (the row) and to the key-value store (the copy),
+ * since the row can be evicted or blocked, and the copy can reach the disk late. Reading takes the newer of the two.
+ * Save and Discard write an empty record instead of deleting, so that it wins over an older draft in the other place.
  */
 export class Drafts {
   private lastWrittenAt = 0;
@@ -31,7 +32,7 @@ export class Drafts {
     try {
       return await this.checkedAgainstDatabase(copy);
     } catch {
-      // Its case may have been saved since, so it must not be able to replace that.
+      // With no database, nothing says whether its case has been saved since. So it can only be saved as a new one.
       const draft = readDraft(copy);
       return draft && { ...draft, caseId: null, isLatest: false };
     }
@@ -42,13 +43,14 @@ export class Drafts {
     const { db, keys, userId } = this;
     this.lastWrittenAt = Math.max(Date.now(), this.lastWrittenAt + 1);
     const record = { userId, writtenAt: this.lastWrittenAt, ...(draft && draftRecord(draft)) };
-    // Removing takes no room. It keeps an old pair from agreeing, and an ended draft from coming back.
+    // Removing works even when storage is full. An old row goes if the draft has ended, so that it cannot come back.
     const row = db
       .attempt(() => db.drafts.put(record))
       .catch(async (error: unknown) => {
         if (!draft && (error as StorageError).isFull) await db.attempt(() => db.drafts.delete(userId));
         throw error;
       });
+    // An old copy always goes: if it matched an old row, the two would pass for the latest draft.
     const copy = keys.set(KEY, record).catch(async (error: unknown) => {
       await keys.remove(KEY);
       throw error;
@@ -63,12 +65,12 @@ export class Drafts {
     this.lastWrittenAt = Math.max(this.lastWrittenAt, writtenAt);
     const draft = readDraft(row && rowAt >= copyAt ? row : copy);
     if (draft && !(await this.isOvertaken(draft, writtenAt))) return { ...draft, isLatest: !!row && rowAt === copyAt };
-    // Left there, an old copy would count again after an eviction.
+    // There is no draft, so a copy that holds one is out of date. It would come back if the row were evicted.
     if (readDraft(copy)) this.set(null).catch(console.warn);
     return null;
   }
 
-  /** Whether its case has been saved since. The clock alone cannot say, since it can be set back. */
+  /** Whether its case has been saved since: at a later time and, as clocks can be set back, with other settings. */
   private async isOvertaken({ caseId, baseline }: Draft, writtenAt: number): Promise<boolean> {
     const record = caseId === null ? undefined : await this.db.attempt(() => this.db.savedCases.get(caseId));
     const saved = record && readCase(record);

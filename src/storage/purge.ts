@@ -4,13 +4,16 @@ import { UserKeys } from './user-keys';
 import { UserRows } from './user-rows';
 
 /**
- * Removes for good the cases that any user has deleted, with the logs that version 1 left behind them. For the start
- * alone: only then is a missing copy known to be gone from the disk. While one is there, its row must stay to deny it.
+ * Removes every user's deleted cases for good, with any logs that are left of them.
+ *
+ * A row that is marked as deleted is all that stops its copy from being restored, so it must outlive the copy. A
+ * copy's removal reaches the disk late, and can be trusted only after a restart: hence this runs once, at the start.
  */
 export async function purgeDeletedCases(db: Database): Promise<void> {
   for (const { id, userId } of await db.savedCases.where('deleted').equals(1).toArray()) {
     const copies = new CaseCopies(new UserKeys(userId), userId);
     if (await copies.get(id)) {
+      // The row waits for the next start, which will see whether this removal held.
       await copies.remove(id);
       continue;
     }

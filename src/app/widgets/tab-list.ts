@@ -1,10 +1,7 @@
 import { ChangeDetectionStrategy, Component, input, output, viewChildren, type ElementRef } from '@angular/core';
 import type { Choice } from '../../sim/settings/fields';
 
-/**
- * Tabs that the arrow keys move between. ion-segment adds more script than the release's limit has room for,
- * and does not report a tap on the chosen tab, which here raises the sheet.
- */
+/** Unlike ion-segment, it reports a tap on the chosen tab too, which here raises the sheet. */
 @Component({
   selector: 'app-tab-list',
   template: `
