@@ -60,4 +60,12 @@ test('in WebKit: sign in, set a number, hold, save and reload', async ({ webkit 
   await webkit.click('button.row', 'From WebKit');
   await webkit.find('button', 'Tidal volume 400 mL');
   await expect.poll(() => webkit.text('app-monitor-strip'), { timeout: 30_000 }).toMatch(/\b400/);
+
+  // In a low window the Simulator overflows upwards, and must still scroll to its top.
+  await webkit.send('POST', '/window/rect', { width: 450, height: 470 });
+  const topOfBar = () => document.querySelector('app-simulator-page .bar').getBoundingClientRect().top;
+  await expect.poll(() => webkit.evaluate(topOfBar)).toBeLessThan(-50);
+  await webkit.evaluate(() => document.querySelector('app-simulator-page').scrollBy(0, -1000));
+  expect(Math.abs(await webkit.evaluate(topOfBar))).toBeLessThan(1);
+  expect(await webkit.evaluate(() => document.querySelector('.area').offsetHeight)).toBeGreaterThanOrEqual(28);
 });

@@ -84,8 +84,11 @@ export class PlotView {
     });
     const host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
     observer.observe(host);
+    const onRestored = (event: Event): void => {
+      this.lastRestoration.set(event);
+    };
     // It does not bubble.
-    host.addEventListener('contextrestored', this.lastRestoration.set, { capture: true });
+    host.addEventListener('contextrestored', onRestored, { capture: true });
     inject(DestroyRef).onDestroy(() => {
       observer.disconnect();
     });
