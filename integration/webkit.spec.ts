@@ -61,7 +61,7 @@ test('in WebKit: sign in, set a number, hold, save and reload', async ({ webkit 
   await webkit.find('button', 'Tidal volume 400 mL');
   await expect.poll(() => webkit.text('app-monitor-strip'), { timeout: 30_000 }).toMatch(/\b400/);
 
-  // In a low window the Simulator overflows upwards, and must still scroll to its top.
+  // A low window opens on the controls, and must scroll to the top. WebKit does not, if a grid overflows upwards.
   await webkit.send('POST', '/window/rect', { width: 450, height: 470 });
   const topOfBar = () => document.querySelector('app-simulator-page .bar').getBoundingClientRect().top;
   await expect.poll(() => webkit.evaluate(topOfBar)).toBeLessThan(-50);

@@ -23,10 +23,7 @@ main {
     'holds' max-content
     'sheet' max-content
     / minmax(0, 1fr);
-  /* It overflows upwards. A height that followed its rows would have them laid out twice at each change. */
-  flex: none;
-  align-content: end;
-  height: 100%;
+  flex: 1 0 auto;
   /* Larger text takes its room from the traces, for as long as the screen has any to give. */
   font-size: min(var(--text-size), max(16px, 3.1vh - var(--safe-top) / 16) / var(--text-zoom));
   touch-action: manipulation;
@@ -94,14 +91,9 @@ app-control-sheet {
 }
 
 /* The text opens in view, however the screen is scrolled. */
-main.raised {
-  flex: 1 0 auto;
-  height: auto;
-
-  app-control-sheet {
-    position: sticky;
-    bottom: 0;
-  }
+.raised app-control-sheet {
+  position: sticky;
+  bottom: 0;
 }
 
 /* The raised sheet covers them, and a row of half digits would invite a misreading. */
@@ -115,7 +107,7 @@ main.side-by-side {
   grid-template:
     'bar status' max-content
     'plot holds' max-content
-    'plot sheet' minmax(min-content, 1fr)
+    'plot sheet' 1fr
     'readings sheet' max-content
     'notices sheet' max-content
     / minmax(0, 1fr) calc(clamp(300px, 40%, 47ch) + var(--safe-right));
