@@ -69,6 +69,15 @@ describe('apnoea', () => {
     const { sim, run } = heldIntoApnoea();
     run(5);
     expect(sim.observation).toMatchObject({ isApnoea: false, settledStacks: null, lastSettled: [] });
+    // Trapped gas defeats one of these slow efforts now and then, and no hold disturbs the stack before the apnoea.
+    const lung = { complianceMlPerCmH2O: 150, resistanceCmH2OPerLPerS: 50 };
+    const slow = start({ ...lung, mode: 'PSV', cycleOffPercent: 5, muscleAmplitudeCmH2O: 3, patientRate: 4 });
+    while (!slow.sim.observation.isApnoea) slow.step();
+    const breathsBefore = slow.breaths.length;
+    while (slow.breaths.length < breathsBefore + 2) slow.step();
+    const [first, second] = slow.startTimes().slice(breathsBefore);
+    expect(breathsBefore).toBeGreaterThan(1);
+    expect(slow.sim.readings.rrTotal).toBeCloseTo(60 / (second - first), 4);
   });
 
   it('dims the last breath after a change too, and a hold once the limit would cut that breath', () => {
@@ -170,6 +179,14 @@ describe('high pressure', () => {
     sim.change({ highPressureCmH2O: 41 });
     sim.change({ highPressureCmH2O: 20 });
     expect(sim.activeAlarms).toContain('highPressure');
+  });
+
+  it('is not raised by a lower limit for breaths that were never cut', () => {
+    // They rise from 15 to 25 in 0.5 s, and the next starts at 44 s.
+    const session = start();
+    session.runTo(41);
+    session.sim.change({ highPressureCmH2O: 20 });
+    expect(around(session, 44.25)).toEqual([[], ['highPressure']]);
   });
 
   it('is not raised by a lower limit for cuts from before a change', () => {
