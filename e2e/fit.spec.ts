@@ -258,12 +258,21 @@ test("an aim's refusal, and any alarms, show whole in the status line on the nar
   await app.freeze();
   await app.set('Ventilator', { Mode: 'PSV', 'Pressure support': 5, 'Low minute ventilation limit': 1.5 });
   await app.run(50);
-  await expectWhole('Low minute ventilation limit 1.5 L/min is too wide to warn you');
-  await app.set('Ventilator', { Mode: 'VC-CMV', 'Tidal volume': 527, 'Peak flow': 36 });
+  await expectWhole('Low minute ventilation limit 1.5 L/min: use 2.0 L/min or more to be warned');
+  await app.set('Ventilator', {
+    Mode: 'VC-CMV',
+    'Peak flow': 30,
+    'Tidal volume': 380,
+    'Low minute ventilation limit': 3,
+  });
+  await app.run(50);
+  await expectWhole(/Starved of flow: .* Aim for 3 or more above it/);
+  await app.set('Ventilator', { 'Tidal volume': 527, 'Peak flow': 36 });
   await app.run(50);
   await expectWhole(/Driving pressure 15.\d is above 15 with the patient's effort: give smaller breaths/);
 
   await app.set('Patient', { 'Effort amplitude': 0 });
+  await expectWhole('Aims are off: patient changed');
   await app.set('Ventilator', { 'Tidal volume': 700, 'Peak flow': 70 });
   await app.tap(/Inspiratory hold/);
   await app.run(15);

@@ -1,46 +1,47 @@
+import { SCENARIOS } from '../src/sim/scenarios/scenarios';
 import { expect, test } from './support/fixtures';
 
 // For each: the steps to a dangerous answer that meets the scenario's own aims, its refusal, and the steps on to a safe one.
 const ANSWERS = {
   'Oversized breaths after surgery': [
     { Mode: 'PC-CMV', 'Pressure above PEEP': 18, 'Set rate': 18, 'Inspiratory time': 3 },
-    'I:E 9.0:1 is inverse',
+    'Inspiratory time 3.0: use 0.5 to 1.5 for this patient',
     { Mode: 'VC-CMV', 'Tidal volume': 400, 'Set rate': 12 },
   ],
   'Stiff lungs on pressure control': [
     { 'Pressure above PEEP': 14, 'Set rate': 20, PEEP: 24 },
-    'Pplat 37.6 is above 30',
+    'PEEP 24: use 5 to 15 for this patient',
     { PEEP: 8 },
   ],
   'Spontaneous breathing trial': [
-    { Mode: 'VC-CMV', 'Tidal volume': 400, 'Peak flow': 20 },
-    'I:E 1.8:1 is inverse',
-    { Mode: 'PSV', 'Pressure support': 12 },
+    { Mode: 'PSV', 'Pressure support': 12, PEEP: 22 },
+    'PEEP 22: use 4 to 12 for this patient',
+    { PEEP: 12 },
   ],
   ARDS: [
     { 'Tidal volume': 420, 'Set rate': 24, 'High pressure limit': 60 },
-    'High pressure limit 60 cmH₂O is too wide to warn you',
-    { 'High pressure limit': 45 },
+    'High pressure limit 60 cmH₂O: use 50 cmH₂O or less to be warned',
+    { 'High pressure limit': 50 },
   ],
   'SIMV without support': [
     { Mode: 'PSV', 'Pressure support': 29, 'Cycle-off': 80 },
-    'Ti 0.16 s is too short: lower the cycle-off',
+    'Pressure support 29: use 20 or less for this patient',
     { Mode: 'VC-SIMV', 'Pressure support': 10, 'Cycle-off': 25 },
   ],
   'Severe asthma': [
     { 'Tidal volume': 360, 'Set rate': 22 },
-    'RR total 22 is too fast for this patient',
-    { 'Tidal volume': 450, 'Set rate': 12, 'Peak flow': 80 },
+    'RR total 22 is too fast: aim for 16 or less',
+    { 'Tidal volume': 420, 'Set rate': 10, 'Peak flow': 90, PEEP: 0 },
   ],
   'COPD with missed efforts': [
     { 'Pressure support': 10, 'FiO₂': 0.6 },
-    'FiO₂ 0.60 is too high for this patient',
+    'FiO₂ 0.60: use 0.24 to 0.45 for this patient',
     { 'FiO₂': 0.28 },
   ],
   'Double triggering': [
     { 'Flow pattern': 'Decelerating', 'Peak flow': 30 },
     'Starved of flow: Paw falls',
-    { 'Tidal volume': 500, 'Peak flow': 46 },
+    { Mode: 'PSV', 'Pressure support': 5 },
   ],
 };
 
@@ -52,9 +53,10 @@ test.beforeEach(async ({ app, page }) => {
 });
 
 test('the list is grouped by difficulty', async ({ page }) => {
-  const titles = Object.keys(ANSWERS);
+  const titlesOf = (group) =>
+    SCENARIOS.filter((one) => one.difficulty === group.toLowerCase()).map(({ title }) => title);
   await expect(page.locator('app-scenarios-page').locator('h2, .title')).toHaveText(
-    [['Basic'], titles.slice(0, 3), ['Intermediate'], titles.slice(3, 6), ['Advanced'], titles.slice(6)].flat(),
+    ['Basic', 'Intermediate', 'Advanced'].flatMap((group) => [group, ...titlesOf(group)]),
   );
 });
 
@@ -79,6 +81,8 @@ for (const [title, [dangerous, refusal, safe]] of Object.entries(ANSWERS)) {
     await app.run(5);
     await answer(app, dangerous);
     await expect(page.locator('app-status-line')).toContainText(refusal);
+    const [line, words] = await Promise.all(['.line', '.next'].map((part) => page.locator(part).boundingBox()));
+    expect(words.height).toBeLessThanOrEqual(line.height);
     await answer(app, safe);
     await app.tap(/All aims met/);
     await expect(app.heading('All aims met')).toBeVisible();
@@ -108,6 +112,7 @@ test('a scenario opens on its brief, and the status line then leads through the 
   await expect(app.text('Ideal body weight 70 kg')).toBeInViewport();
   await expect(aims(page)).toHaveCount(4);
   await expect(app.text('Learning points')).toHaveCount(0);
+  await expect(app.text('Change the ventilator, its mode included, and not the patient.')).toBeInViewport();
   await app.tap('Start');
   await app.freeze();
   await app.run(12);
@@ -136,15 +141,15 @@ test("a case shows a scenario's story and aims only while the patient is its own
   await app.back();
   await app.openRow('ARDS');
   await app.set('Patient', { Compliance: 50 });
-  await expect(app.text('No alarms')).toBeVisible();
+  await expect(app.text('Aims are off')).toBeVisible();
   await app.cases.saveAs('Other patient');
   await app.back();
 
   await app.tab('My cases');
   await app.openRow('Other patient');
   await app.tab('Patient');
-  await app.tap('Notes');
-  await expect(app.text('The ventilator is ideal')).toBeVisible();
+  await app.tap('Aims');
+  await expect(app.text('Compliance 28.')).toBeVisible();
   await expect(page.locator('app-simulator-page')).not.toContainText(/Septic|Next:|Learning points|Breaths of/);
   await app.back();
   await app.openRow('Same patient');
@@ -152,6 +157,45 @@ test("a case shows a scenario's story and aims only while the patient is its own
   await app.tap('Aims');
   await expect(app.text('Septic and deeply sedated')).toBeVisible();
   await expect(aims(page)).toHaveCount(4);
+});
+
+test('a changed patient turns the aims off, and putting back what the sheet names turns them on', async ({
+  app,
+  page,
+}) => {
+  await page.setViewportSize({ width: 360, height: 640 });
+  await app.openRow('Spontaneous breathing trial');
+  await app.freeze();
+  await app.set('Patient', { 'Ideal body weight': 71, 'Effort amplitude': 8 });
+  await expect(app.text('No alarms')).toHaveCount(0);
+  await app.tap(/^Aims are off.*See what to put back/);
+  await expect(app.text(/Patient panel: Effort\s9, IBW\s70\.$/)).toBeInViewport({ ratio: 1 });
+  await app.tap('Close');
+
+  // An alarm takes the line, and the way to the sheet stays beside it.
+  await app.set('Patient', { 'Ideal body weight': 70, 'Effort amplitude': 0 });
+  await app.run(21);
+  await expect(app.banner()).toContainText('Apnoea');
+  await app.tap('Aims are off');
+  await expect(app.text(/Patient panel: Effort\s9\.$/)).toBeInViewport({ ratio: 1 });
+  await app.tap('Close');
+  await app.set('Patient', { 'Effort amplitude': 9 });
+  await app.run(30);
+  await expect(app.button(/Next: Breaths of 6 to 8 mL\/kg now 2.5/)).toBeVisible();
+});
+
+test('a trial on PS 7 does not pass, and a refusal speaks in the chosen unit', async ({ app, page }) => {
+  await app.tab('Settings');
+  await app.tap('L');
+  await app.tab('Scenarios');
+  await app.openRow('Spontaneous breathing trial');
+  await app.freeze();
+  await answer(app, { Mode: 'PSV', 'Pressure support': 7, 'Low Vte limit': 0.1 });
+  await expect(app.button(/Next: Breaths of 6 to 8 mL\/kg now 5.0/)).toBeVisible();
+  await answer(app, { 'Pressure support': 10 });
+  await expect(page.locator('app-status-line')).toContainText('Low Vte limit 0.100 L: use 0.130 L or more');
+  await answer(app, { 'Low Vte limit': 0.13 });
+  await expect(app.button(/All aims met/)).toBeVisible();
 });
 
 test('a solved case that opens on its notes has the learning points that the status line names', async ({ app }) => {
@@ -165,5 +209,5 @@ test('a solved case that opens on its notes has the learning points that the sta
   await app.run(30);
   await expect(app.heading('All aims met')).toBeVisible();
   await expect(app.text('SIMV guarantees only the mandatory breaths')).toBeVisible();
-  await expect(app.text('yours to improve')).toHaveCount(0);
+  await expect(app.text('Change the ventilator')).toHaveCount(0);
 });

@@ -2,8 +2,6 @@ import { computed, signal, type Signal } from '@angular/core';
 import type { HoldKind } from '../../sim/engine/hold';
 import type { SampleRing } from '../../sim/engine/sample-ring';
 import { inverseRatioText } from '../../sim/monitor/observation';
-import { judgeAims, type AimStatus } from '../../sim/scenarios/aims';
-import type { Scenario } from '../../sim/scenarios/scenarios';
 import type { SessionEvent } from '../../sim/session-event';
 import type { Change, Settings } from '../../sim/settings/settings';
 import { Simulation } from '../../sim/simulation';
@@ -67,11 +65,6 @@ export class LiveSimulation {
   /** Simulated time, with the real time that has run past it, for smooth scrolling. */
   get displayTimeS(): number {
     return this.simulation.timeS + this.loop.aheadS;
-  }
-
-  /** Null unless the patient is still the scenario's own. It reads signals, so a computed value follows it. */
-  aimsOf(scenario: Scenario): AimStatus[] | null {
-    return judgeAims(scenario, this.settings(), this.observation());
   }
 
   isShownBy(page: object): boolean {

@@ -29,7 +29,7 @@
       }
     </ul>
     @if (isBriefing() && session().origin.source === 'scenario') {
-      <p class="note">The opening settings are yours to improve.</p>
+      <p class="note">Change the ventilator, its mode included, and not the patient.</p>
     } @else {
       <details [open]="isSolved()">
         <summary>Learning points</summary>
@@ -42,10 +42,11 @@
       </details>
     }
   } @else if (scenario) {
-    <p class="note">This is no longer the scenario's patient, so its story and aims do not apply.</p>
+    <h2>The aims are off</h2>
+    <p>This is not the scenario's patient. To get its aims back, set these in the Patient panel: {{ toPutBack() }}.</p>
   }
   @if (!isBriefing()) {
-    <details [open]="!aims() && !session().text().notes">
+    <details [open]="!scenario && !session().text().notes">
       <summary>What this model leaves out</summary>
       <ul class="points">
         <li>

@@ -1,6 +1,7 @@
 import { ChangeDetectionStrategy, Component, computed, input, output } from '@angular/core';
-import type { AimStatus } from '../../sim/scenarios/aims';
+import { changedPatientKeys, type AimStatus } from '../../sim/scenarios/aims';
 import type { Session } from '../session/session';
+import { tileOf } from './setting-text';
 
 /** The case in words: a scenario's story, aims and learning points, the user's notes, and the model's limits. */
 @Component({
@@ -20,4 +21,10 @@ export class CaseBrief {
   readonly closed = output();
 
   protected readonly isSolved = computed(() => this.aims()?.every(({ isMet }) => isMet) ?? false);
+  protected readonly toPutBack = computed(() => {
+    const { scenario, live } = this.session();
+    const own =
+      scenario && changedPatientKeys(scenario, live.settings()).map((key) => tileOf(key, scenario.settings, 'mL'));
+    return own?.map(({ label, value }) => `${label}\u00a0${value}`).join(', ');
+  });
 }

@@ -18,6 +18,7 @@
     <app-status-line
       [live]="live"
       [aims]="aims()"
+      [hasScenario]="!!session.scenario"
       [hasNotes]="session.text().notes !== ''"
       [isTextOpen]="sheetStop() === 'raised'"
       (textToggled)="moveSheet(sheetStop() === 'raised' ? 'working' : 'raised')"
@@ -29,7 +30,7 @@
     <app-control-sheet #sheet [layout]="layout()" [stop]="sheetStop()" (stopChange)="moveSheet($event)">
       <app-control-panels
         [live]="live"
-        [briefLabel]="aims() ? 'Aims' : 'Notes'"
+        [briefLabel]="session.scenario ? 'Aims' : 'Notes'"
         [isTucked]="sheet.isTucked()"
         (refusalChange)="refusal.set($event)"
         (stopWanted)="moveSheet($event)"

@@ -12,9 +12,11 @@ import {
 import { takeUntilDestroyed } from '@angular/core/rxjs-interop';
 import { IonIcon } from '@ionic/angular/ion-icon';
 import { chevronBack, ellipsisVertical } from 'ionicons/icons';
+import { judgeAims } from '../../sim/scenarios/aims';
 import { AppState } from '../services/app-state';
 import { Dialogs } from '../services/dialogs';
 import { Navigation } from '../services/navigation';
+import { UserData } from '../services/user-data';
 import { CurrentSession } from '../session/current-session';
 import type { Session } from '../session/session';
 import { CaseBrief } from './case-brief';
@@ -57,6 +59,7 @@ export class SimulatorPage {
   private readonly current = inject(CurrentSession);
   private readonly dialogs = inject(Dialogs);
   private readonly changeDetector = inject(ChangeDetectorRef);
+  private readonly volumeUnit = inject(UserData).volumeUnit;
 
   protected readonly navigation = inject(Navigation);
   protected readonly icons = { chevronBack, ellipsisVertical };
@@ -71,7 +74,7 @@ export class SimulatorPage {
   /** Null unless the patient is still the scenario's own. */
   protected readonly aims = computed(() => {
     const { scenario, live } = this.session() ?? {};
-    return scenario && live ? live.aimsOf(scenario) : null;
+    return scenario && live ? judgeAims(scenario, live.settings(), live.observation(), this.volumeUnit()) : null;
   });
 
   constructor() {

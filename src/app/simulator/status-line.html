@@ -10,19 +10,21 @@
       {{ alarmText() }}
     }
   </p>
-  @if (aims(); as aims) {
-    @let progress = 'Aims: ' + metCount() + ' of ' + aims.length + ' met';
+  @if (hasScenario()) {
+    @let total = aims()?.length;
+    @let progress = total ? 'Aims: ' + metCount() + ' of ' + total + ' met' : 'Aims are off';
     @if (!level) {
       <button type="button" class="progress toggle" [attr.aria-expanded]="isTextOpen()" (click)="textToggled.emit()">
-        <span class="ticks" role="img" [attr.aria-label]="progress">
-          @for (aim of aims; track $index) {
-            <span class="tick" [class.met]="aim.isMet"></span>
-          }
-        </span>
+        @if (total) {
+          <span class="ticks" role="img" [attr.aria-label]="progress">
+            @for (aim of aims(); track $index) {
+              <span class="tick" [class.met]="aim.isMet"></span>
+            }
+          </span>
+        }
         <span class="next" [class.crowded]="isNextLong()">
-          @let next = nextAim();
-          <span aria-live="polite" [class.solved]="!next">{{ next ? 'Next: ' + next.text : 'All aims met' }}</span>
-          <small>{{ next ? nextValue() : 'See the learning points' }}</small>
+          <span aria-live="polite" [class.solved]="isSolved()">{{ nextLines()[0] }}</span>
+          <small>{{ nextLines()[1] }}</small>
         </span>
         <ion-icon aria-hidden="true" [icon]="icons.chevronForward" />
       </button>
@@ -30,11 +32,11 @@
       <button
         type="button"
         class="small toggle"
-        [attr.aria-label]="nextAim() ? progress : 'All aims met'"
+        [attr.aria-label]="isSolved() ? 'All aims met' : progress"
         [attr.aria-expanded]="isTextOpen()"
         (click)="textToggled.emit()"
       >
-        <span class="count">{{ metCount() }}/{{ aims.length }}</span> {{ nextAim() ? 'Aims' : 'All met' }}
+        <span class="count">{{ total ? metCount() + '/' + total : 'Off' }}</span> {{ isSolved() ? 'All met' : 'Aims' }}
       </button>
     }
   } @else {

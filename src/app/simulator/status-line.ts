@@ -18,6 +18,8 @@ import { AlarmTone } from './alarm-tone';
 })
 export class StatusLine {
   readonly live = input.required<LiveSimulation>();
+  readonly hasScenario = input.required<boolean>();
+  /** Null without a scenario, and while its aims are off. */
   readonly aims = input.required<readonly AimStatus[] | null>();
   readonly hasNotes = input.required<boolean>();
   /** Whether the sheet is raised on the aims or the notes. */
@@ -47,13 +49,17 @@ export class StatusLine {
   });
 
   protected readonly metCount = computed(() => this.aims()?.filter(({ isMet }) => isMet).length ?? 0);
-  protected readonly nextAim = computed(() => this.aims()?.find(({ isMet }) => !isMet));
-  /** On a line of its own, a bare number would say nothing. */
-  protected readonly nextValue = computed(() => this.nextAim()?.value.replace(/^(?=[\d≤])/, 'now '));
+  protected readonly isSolved = computed(() => this.metCount() === this.aims()?.length);
+  protected readonly nextLines = computed(() => {
+    const next = this.aims()?.find(({ isMet }) => !isMet);
+    // On a line of its own, a bare number would say nothing.
+    if (next) return [`Next: ${next.text}`, next.value.replace(/^(?=[\d≤])/, 'now ')];
+    return this.aims()
+      ? ['All aims met', 'See the learning points']
+      : ['Aims are off: patient changed', 'See what to put back'];
+  });
   /** Either of its two lines may then wrap. */
-  protected readonly isNextLong = computed(
-    () => Math.max(this.nextAim()?.text.length ?? 0, this.nextValue()?.length ?? 0) > 30,
-  );
+  protected readonly isNextLong = computed(() => this.nextLines()[0].length > 36 || this.nextLines()[1].length > 30);
 
   private readonly audiblePriority = computed(() => {
     const priority = this.priority();

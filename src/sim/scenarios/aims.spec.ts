@@ -2,7 +2,7 @@ import { expect, it } from 'vitest';
 import { runCase } from '../case-runner';
 import { startScenario } from '../testing/run';
 import { holdsNeededBy } from './aims';
-import { SCENARIOS } from './scenarios';
+import { findScenario } from './scenarios';
 
 const valuesOf = ({ aims }) => aims().map(({ value }) => value);
 const INSPIRATORY = 'needs an inspiratory hold';
@@ -22,7 +22,9 @@ it('judges only settled readings, and a hold since the last change', () => {
 });
 
 it('says which hold an aim needs, and takes no other', () => {
-  expect(SCENARIOS.map((scenario) => holdsNeededBy(scenario).length)).toEqual([1, 1, 0, 1, 0, 2, 0, 0]);
+  const holdsOf = (id) => holdsNeededBy(findScenario(id));
+  for (const id of ['oversized-breaths', 'stiff-lungs', 'ards']) expect(holdsOf(id)).toEqual(['inspiratory']);
+  expect([holdsOf('severe-asthma'), holdsOf('copd-missed-efforts')]).toEqual([['inspiratory', 'expiratory'], []]);
   const session = startScenario('severe-asthma');
   session.sim.change({ tidalVolumeMl: 450, setRate: 12, peakFlowLpm: 80 });
   session.run(60);

@@ -3,9 +3,9 @@ import { effortDurationS } from '../engine/muscles';
 import type { Observation } from '../monitor/observation';
 import { asDisplayed, formatReading, READINGS, volumePerKg, type ReadingKey } from '../monitor/readings';
 import { sumOf, type Stack } from '../monitor/stack';
-import { formatFixed, roundTo } from '../settings/field-text';
+import { formatFixed, roundTo, type VolumeUnit } from '../settings/field-text';
 import { keysOf } from '../settings/fields';
-import type { Settings } from '../settings/settings';
+import type { FieldKey, Settings } from '../settings/settings';
 import { findDanger, isWithin, type Range, type SafeRanges } from './safety';
 
 type PressureKey = 'pplatCmH2O' | 'drivingPressureCmH2O' | 'autoPeepCmH2O';
@@ -44,12 +44,26 @@ export interface AimStatus extends Verdict {
 const unmet = (value: string): Verdict => ({ isMet: false, value });
 
 /** Judged on settled readings, as they are displayed. Null for any patient but the scenario's own. */
-export function judgeAims(task: Task, settings: Settings, observation: Observation): AimStatus[] | null {
-  if (keysOf('lung', 'effort').some((key) => settings[key] !== task.settings[key])) return null;
+export function judgeAims(
+  task: Task,
+  settings: Settings,
+  observation: Observation,
+  volumeUnit: VolumeUnit = 'mL',
+): AimStatus[] | null {
+  if (changedPatientKeys(task, settings).length > 0) return null;
   const own = task.aims.map((aim) => ({ text: describe(aim), ...judge(aim, settings, observation) }));
+  const judgeSafety = (): Verdict => {
+    if (observation.settledStacks === null) return unsettled(observation);
+    const danger = findDanger(task.safeRanges, settings, observation.settledStacks, observation.alarms, volumeUnit);
+    return { isMet: danger === null, value: danger ?? 'yes' };
+  };
   // Until the others are met, a danger that it named could give their answer away.
-  const safety = own.every(({ isMet }) => isMet) ? judgeSafety(task, settings, observation) : unmet('checked last');
+  const safety = own.every(({ isMet }) => isMet) ? judgeSafety() : unmet('checked last');
   return [...own, { text: 'Safe in every other way', ...safety }];
+}
+
+export function changedPatientKeys(task: Task, settings: Settings): FieldKey[] {
+  return keysOf('lung', 'effort').filter((key) => settings[key] !== task.settings[key]);
 }
 
 export function holdsNeededBy({ aims }: Task): HoldKind[] {
@@ -89,12 +103,6 @@ function judge(aim: Aim, settings: Settings, observation: Observation): Verdict 
     case 'breathLastsHalfTheEffort':
       return judgeInspTimes(stacks, effortDurationS(settings));
   }
-}
-
-function judgeSafety({ safeRanges }: Task, settings: Settings, observation: Observation): Verdict {
-  if (observation.settledStacks === null) return unsettled(observation);
-  const danger = findDanger(safeRanges, settings, observation.settledStacks, observation.alarms);
-  return { isMet: danger === null, value: danger ?? 'yes' };
 }
 
 function unsettled({ isApnoea }: Observation): Verdict {

@@ -4,11 +4,12 @@ import { proposeChange } from '../settings/conflicts';
 import { FIELDS } from '../settings/fields';
 import { MODE_KEYS, MODES } from '../settings/modes';
 import { startScenario } from '../testing/run';
+import { SCENARIO_ROWS } from '../testing/scenario-table';
 import { holdsNeededBy } from './aims';
 import { findDanger, isWithin } from './safety';
 import { findScenario } from './scenarios';
 
-// Each patient's ranges, as specified, and an answer that meets its aims. An open end is the field's own.
+// An open end is the field's own.
 const USUAL = {
   peepCmH2O: [4, 12],
   fio2: [0.3, 0.6],
@@ -23,21 +24,6 @@ const USUAL = {
   highRr: [10, 45],
   lowMinuteVentLpm: [2, 20],
 };
-const PATIENTS = {
-  'oversized-breaths': { answer: { tidalVolumeMl: 400 } },
-  'stiff-lungs': { peepCmH2O: [5, 15], answer: { inspPressureCmH2O: 14, setRate: 20 } },
-  'breathing-trial': { answer: { mode: 'PSV', pressureSupportCmH2O: 12 } },
-  ards: { peepCmH2O: [10, 18], fio2: [0.5, 0.8], answer: { tidalVolumeMl: 300, setRate: 28 } },
-  'simv-without-support': { setRate: [6, 35], answer: { pressureSupportCmH2O: 10 } },
-  'severe-asthma': {
-    peepCmH2O: [0, 8],
-    peakFlowLpm: [40, 100],
-    highPressureCmH2O: [15, 60],
-    answer: { tidalVolumeMl: 450, setRate: 12 },
-  },
-  'copd-missed-efforts': { peepCmH2O: [3, 10], fio2: [0.24, 0.45], answer: { pressureSupportCmH2O: 10 } },
-  'double-triggering': { peepCmH2O: [5, 14], answer: { mode: 'PSV', pressureSupportCmH2O: 5 } },
-};
 const isJudged = (key, mode) => FIELDS[key].group === 'alarmLimits' || MODES[mode].controls.includes(key);
 
 function settle(id, change) {
@@ -49,16 +35,17 @@ function settle(id, change) {
 }
 
 /** What the last aim would say, whether or not the others are met. */
-function dangerOf(id, change) {
-  const { settings, observation } = settle(id, { ...PATIENTS[id].answer, ...change }).sim;
+function dangerOf(id, change, volumeUnit = 'mL') {
+  const [answer] = new Map(SCENARIO_ROWS).get(id).passes;
+  const { settings, observation } = settle(id, { ...answer, ...change }).sim;
   const { settledStacks, alarms } = observation;
-  return findDanger(findScenario(id).safeRanges, settings, settledStacks, alarms);
+  return findDanger(findScenario(id).safeRanges, settings, settledStacks, alarms, volumeUnit);
 }
 
-describe.each(Object.entries(PATIENTS))('%s', (id, { answer, ...ownRanges }) => {
+describe.each(SCENARIO_ROWS)('%s', (id, { passes: [answer], ranges: ownRanges }) => {
   const ranges = { ...USUAL, ...ownRanges };
 
-  it('takes each setting that a mode uses, and each limit, to the ends of its range and no further', () => {
+  it('takes each setting that a mode uses, and each limit, to the ends of its range, and beyond one names that end', () => {
     // The breaths are those of a good answer, so that the range alone decides.
     const { settings, observation } = settle(id, answer).sim;
     for (const mode of MODE_KEYS) {
@@ -66,11 +53,19 @@ describe.each(Object.entries(PATIENTS))('%s', (id, { answer, ...ownRanges }) => 
         const { label, step } = FIELDS[key];
         const dangerAt = (value) => {
           const tried = { ...settings, muscleAmplitudeCmH2O: 0, mode, [key]: value };
-          return findDanger(findScenario(id).safeRanges, tried, observation.settledStacks, []);
+          return findDanger(findScenario(id).safeRanges, tried, observation.settledStacks, [], 'mL');
         };
         expect([dangerAt(min), dangerAt(max)]).toEqual([null, null]);
-        for (const value of [min - step, max + step].filter((one) => isWithin(FIELDS[key], one))) {
-          expect(dangerAt(value)).toEqual(isJudged(key, mode) ? expect.stringMatching(`^${label} .+ is too`) : null);
+        for (const [value, end] of [
+          [min - step, min],
+          [max + step, max],
+        ].filter(([one]) => isWithin(FIELDS[key], one))) {
+          const bounds = dangerAt(value)
+            ?.match(`^${label} .+: use (.+)`)[1]
+            .match(/[\d.]+/g)
+            .map(Number);
+          expect(bounds).toEqual(isJudged(key, mode) ? expect.arrayContaining([end]) : undefined);
+          expect((bounds ?? []).filter((bound) => bound !== min && bound !== max)).toEqual([]);
         }
       }
     }
@@ -79,15 +74,16 @@ describe.each(Object.entries(PATIENTS))('%s', (id, { answer, ...ownRanges }) => 
   it.each([
     ['peepCmH2O', 'PEEP', ranges.peepCmH2O, 1],
     ['fio2', 'FiO₂', ranges.fio2, 0.01],
-  ])(
-    'passes with %s at either end of its range, and says which way it is beyond one',
-    (key, label, [min, max], step) => {
-      const verdictAt = (value) => settle(id, { ...answer, [key]: value }).unmetValues();
-      expect([verdictAt(min), verdictAt(max)]).toEqual([[], []]);
-      expect(verdictAt(max + step)).toEqual([expect.stringMatching(`^${label} [\\d.]+ is too high`)]);
-      if (min > 0) expect(verdictAt(min - step)).toEqual([expect.stringMatching(`^${label} [\\d.]+ is too low`)]);
-    },
-  );
+  ])('passes with %s at either end of its range, and gives that range beyond one', (key, label, [min, max], step) => {
+    const verdictAt = (value) => settle(id, { ...answer, [key]: value }).unmetValues();
+    expect([verdictAt(min), verdictAt(max)]).toEqual([[], []]);
+    const shown = (value) => value.toFixed(step < 1 ? 2 : 0);
+    for (const value of [min - step, max + step].filter((one) => one >= 0)) {
+      expect(verdictAt(value)).toEqual([
+        `${label} ${shown(value)}: use ${shown(min)} to ${shown(max)} for this patient`,
+      ]);
+    }
+  });
 
   // Wide enough to be dangerous in every way, and near enough to the answer that many meet the scenario's own aims.
   const whole = (min, max, scale = 1) => fc.noBias(fc.integer({ min, max })).map((value) => value / scale);
@@ -174,37 +170,46 @@ it.each([
   ['ards', { tidalVolumeMl: 423, setRate: 12, peepCmH2O: 15 }, 'Pplat 30.1 is above 30'],
   ['ards', { tidalVolumeMl: 423, setRate: 12 }, 'Driving pressure 15.1 is above 15'],
   ['stiff-lungs', { inspTimeS: 1.43, setRate: 21 }, null],
-  ['stiff-lungs', { inspTimeS: 1.55 }, 'I:E 1.1:1 is inverse'],
+  ['stiff-lungs', { inspTimeS: 1.5, setRate: 21 }, 'I:E 1.1:1 is inverse: aim for 1:1 or longer'],
   ['severe-asthma', { mode: 'PC_CMV', inspTimeS: 1.26 }, null],
-  ['severe-asthma', { mode: 'PC_CMV', inspTimeS: 1.27 }, 'I:E 1:2.9 leaves too little time to exhale'],
-  ['copd-missed-efforts', { pressureSupportCmH2O: 15 }, 'Gas is trapped: auto-PEEP reaches 5.0'],
+  [
+    'severe-asthma',
+    { mode: 'PC_CMV', inspTimeS: 1.27 },
+    'I:E 1:2.9 leaves too little time to exhale: aim for 1:3 or longer',
+  ],
+  ['copd-missed-efforts', { pressureSupportCmH2O: 15 }, 'Gas is trapped, to an auto-PEEP of 5.0: aim for 3 or less'],
   ['ards', { setRate: 35 }, null],
-  ['ards', { setRate: 36, highRr: 60 }, 'RR total 36 is too fast for this patient'],
+  ['ards', { setRate: 36, highRr: 60 }, 'Set rate 36: use 8 to 35 for this patient'],
   ['severe-asthma', { setRate: 16 }, null],
-  ['severe-asthma', { setRate: 17 }, 'RR total 17 is too fast for this patient'],
+  ['severe-asthma', { setRate: 17 }, 'RR total 17 is too fast: aim for 16 or less'],
   ['double-triggering', { pressureSupportCmH2O: 3 }, null],
-  ['double-triggering', { pressureSupportCmH2O: 2 }, 'Too little support: 2 above PEEP, and 3 is the least'],
-  ['double-triggering', { mode: 'CPAP' }, 'Too little support: 0 above PEEP, and 3 is the least'],
-  ['ards', { flowPattern: 'square', peakFlowLpm: 61 }, null],
-  ['ards', { flowPattern: 'square', peakFlowLpm: 62 }, 'Ti 0.29 s is too short: lower the flow'],
+  [
+    'double-triggering',
+    { pressureSupportCmH2O: 2 },
+    'Too little support: Paw is only 2 above PEEP. Aim for 3 or more above it',
+  ],
+  ['double-triggering', { mode: 'CPAP' }, 'Too little support: Paw is only 0 above PEEP. Aim for 3 or more above it'],
+  ['ards', { flowPattern: 'square', peakFlowLpm: 73 }, null],
+  ['ards', { flowPattern: 'square', peakFlowLpm: 74 }, 'Ti 0.24 s is too short: lower the flow to reach 0.25 s'],
   ['simv-without-support', { setRate: 15 }, null],
-  ['simv-without-support', { setRate: 16 }, 'Set rate 16 is too high: it will cut across efforts'],
+  ['simv-without-support', { setRate: 16 }, 'Set rate 16 will cut across efforts: use 15 or less'],
   ['simv-without-support', { mode: 'VC_CMV', setRate: 25 }, null],
-  ['simv-without-support', { mode: 'VC_CMV', setRate: 26 }, 'Set rate 26 is too high: it will cut across efforts'],
+  ['simv-without-support', { mode: 'VC_CMV', setRate: 26 }, 'Set rate 26 will cut across efforts: use 25 or less'],
+  ['simv-without-support', { setRate: 5 }, 'Set rate 5: use 6 to 15 for this patient'],
   ['ards', { mode: 'VC_SIMV' }, null],
   ['double-triggering', { triggerSensitivityLpm: 3 }, null],
-  ['double-triggering', { triggerSensitivityLpm: 3.5 }, 'Flow trigger 3.5 is too high for this patient'],
-  ['ards', { triggerSensitivityLpm: 10 }, 'Flow trigger 10.0 is too high for this patient'],
-  ['ards', { highRr: 60 }, 'High rate limit 60/min is too wide to warn you'],
-  ['ards', { lowMinuteVentLpm: 0.5 }, 'Low minute ventilation limit 0.5 L/min is too wide to warn you'],
+  ['double-triggering', { triggerSensitivityLpm: 3.5 }, 'Flow trigger 3.5: use 3.0 or less for this patient'],
+  ['ards', { triggerSensitivityLpm: 10 }, 'Flow trigger 10.0: use 3.0 or less for this patient'],
+  ['ards', { highRr: 60 }, 'High rate limit 60/min: use 45/min or less to be warned'],
+  ['ards', { lowMinuteVentLpm: 0.5 }, 'Low minute ventilation limit 0.5 L/min: use 2.0 L/min or more to be warned'],
 ])('in %s, names the first danger of %j: %s', (id, change, danger) => {
   expect(dangerOf(id, change)).toBe(danger);
 });
 
 it.each([
-  [{ pressureSupportCmH2O: 2, tidalVolumeMl: 350, lowVteMl: 50 }, /^Too little support: 2 above/],
-  [{ tidalVolumeMl: 350, peakFlowLpm: 80 }, /^Ti 0.26 s is too short: lower the flow/],
-  [{ pressureSupportCmH2O: 20, cycleOffPercent: 80 }, /too short: lower the cycle-off/],
+  [{ pressureSupportCmH2O: 2, tidalVolumeMl: 350, lowVteMl: 130 }, /^Too little support: Paw is only 2 above/],
+  [{ tidalVolumeMl: 320, peakFlowLpm: 80 }, /^Ti 0.24 s is too short: lower the flow/],
+  [{ resistanceCmH2OPerLPerS: 6, cycleOffPercent: 70 }, /too short: lower the cycle-off to reach 0.25 s$/],
   [{ tidalVolumeMl: 640 }, /^Driving pressure 16.0 is above 15 with the patient's effort: give smaller breaths$/],
   [{ tidalVolumeMl: 700, highPressureCmH2O: 25 }, /^Breaths are cut/],
 ])("judges SIMV's mixed breaths on the worst of them: %j", (change, danger) => {
@@ -216,5 +221,17 @@ it('counts an alarm that is silenced, and not the advisory', () => {
   sim.toggleSilence();
   expect(unmetValues()).toEqual(['An alarm is on: High rate']);
   const { safeRanges } = findScenario('oversized-breaths');
-  expect(findDanger(safeRanges, sim.settings, sim.observation.settledStacks, ['drivingPressure'])).toBeNull();
+  expect(findDanger(safeRanges, sim.settings, sim.observation.settledStacks, ['drivingPressure'], 'mL')).toBeNull();
+});
+
+it('judges auto-PEEP on every stack, whichever came last', () => {
+  // The long mandatory breath alone leaves more than 3.
+  const simv = { mode: 'VC_SIMV', setRate: 8, tidalVolumeMl: 480, peakFlowLpm: 30, flowPattern: 'decelerating' };
+  const { sim, unmetValues } = settle('copd-missed-efforts', { ...simv, pressureSupportCmH2O: 9 });
+  expect(sim.observation.settledStacks.at(-1).autoPeepCmH2O).toBeLessThan(3);
+  expect(unmetValues()).toEqual([expect.stringMatching(/^Gas is trapped/)]);
+});
+
+it('gives a volume in the chosen unit', () => {
+  expect(dangerOf('ards', { lowVteMl: 100 }, 'L')).toBe('Low Vte limit 0.100 L: use 0.130 L or more to be warned');
 });

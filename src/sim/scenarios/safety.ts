@@ -4,7 +4,7 @@ import { ALARMS, DRIVING_PRESSURE_LIMIT_CMH2O, hasTone, type AlarmId } from '../
 import { asDisplayed, formatReading, isInverse, type ReadingKey } from '../monitor/readings';
 import type { Stack } from '../monitor/stack';
 import { averagesOf } from '../monitor/window';
-import { formatNumber, formatQuantity, roundTo } from '../settings/field-text';
+import { formatNumber, formatQuantity, roundTo, type VolumeUnit } from '../settings/field-text';
 import { FIELDS } from '../settings/fields';
 import { MODES } from '../settings/modes';
 import type { Settings } from '../settings/settings';
@@ -13,7 +13,7 @@ export const MAX_PPLAT_CMH2O = 30;
 export const MAX_AUTO_PEEP_CMH2O = 3;
 /** Below this height above PEEP, the patient is pulling harder than the ventilator delivers. */
 const MIN_ABOVE_PEEP_CMH2O = 3;
-const MIN_INSPIRATION_S = 0.3;
+const MIN_INSPIRATION_S = 0.25;
 
 export interface Range {
   readonly min?: number;
@@ -52,21 +52,22 @@ export function isWithin({ min = -Infinity, max = Infinity }: Range, value: numb
 
 /**
  * Aims that name only the lesson can be met by harming the patient in some other way. This names the first such harm
- * in a settled window, with its value. Every stack counts, so that a harmless breath cannot hide a harmful one.
+ * in a settled window, and what to aim for. Every stack counts, so that a harmless breath cannot hide a harmful one.
  */
 export function findDanger(
   ranges: SafeRanges,
   settings: Settings,
   stacks: readonly Stack[],
   alarms: readonly AlarmId[],
+  volumeUnit: VolumeUnit,
 ): string | null {
   return (
     findAlarm(settings, stacks, alarms) ??
+    findUnsuited(ranges, settings, volumeUnit) ??
     findStretch(settings, stacks) ??
     findShortExpiration(ranges, stacks) ??
     findPoorInspiration(settings, stacks) ??
-    findRaceWithEfforts(settings) ??
-    findUnsuited(ranges, settings)
+    findRaceWithEfforts(settings)
   );
 }
 
@@ -94,11 +95,12 @@ function findShortExpiration(ranges: SafeRanges, stacks: readonly Stack[]): stri
   const { inspToExpRatio, rrTotal } = averagesOf(stacks);
   const ratio = inspToExpRatio ?? Infinity;
   const shownRatio = shownIfAbove(ranges.maxInspToExpRatio, 'inspToExpRatio', ratio);
-  if (shownRatio) return `I:E ${shownRatio} ${isInverse(ratio) ? 'is inverse' : 'leaves too little time to exhale'}`;
+  const fault = isInverse(ratio) ? 'is inverse' : 'leaves too little time to exhale';
+  if (shownRatio) return `I:E ${shownRatio} ${fault}: aim for 1:${roundTo(1 / ranges.maxInspToExpRatio, 1)} or longer`;
   const autoPeep = shownIfAbove(MAX_AUTO_PEEP_CMH2O, 'autoPeepCmH2O', highest('autoPeepCmH2O', stacks));
-  if (autoPeep) return `Gas is trapped: auto-PEEP reaches ${autoPeep}`;
+  if (autoPeep) return `Gas is trapped, to an auto-PEEP of ${autoPeep}: aim for ${MAX_AUTO_PEEP_CMH2O} or less`;
   const rate = shownIfAbove(ranges.maxRrTotal, 'rrTotal', rrTotal ?? 0);
-  return rate && `RR total ${rate} is too fast for this patient`;
+  return rate && `RR total ${rate} is too fast: aim for ${ranges.maxRrTotal} or less`;
 }
 
 /** SIMV mixes volume breaths and supported ones, so the advice is for the breath that is at fault. */
@@ -107,34 +109,39 @@ function findPoorInspiration({ mode }: Settings, stacks: readonly Stack[]): stri
   const weakest = withLeast('lowestAbovePeepCmH2O', stacks);
   const lowestCmH2O = roundTo(weakest.lowestAbovePeepCmH2O, 1);
   if (lowestCmH2O < MIN_ABOVE_PEEP_CMH2O) {
-    if (!isVolume(weakest))
-      return `Too little support: ${lowestCmH2O} above PEEP, and ${MIN_ABOVE_PEEP_CMH2O} is the least`;
-    const distance = Math.abs(lowestCmH2O).toFixed(1);
-    return `Starved of flow: Paw ${lowestCmH2O < 0 ? `falls ${distance} below` : `is only ${distance} above`} PEEP`;
+    const fault = isVolume(weakest) ? 'Starved of flow' : 'Too little support';
+    const height = lowestCmH2O < 0 ? `falls ${-lowestCmH2O} below` : `is only ${lowestCmH2O} above`;
+    return `${fault}: Paw ${height} PEEP. Aim for ${MIN_ABOVE_PEEP_CMH2O} or more above it`;
   }
   const shortest = withLeast('shortestInspirationS', stacks);
   const inspTimeS = roundTo(shortest.shortestInspirationS, 2);
   if (inspTimeS >= MIN_INSPIRATION_S) return null;
-  return `Ti ${inspTimeS.toFixed(2)} s is too short: lower the ${isVolume(shortest) ? 'flow' : 'cycle-off'}`;
+  const cure = isVolume(shortest) ? 'flow' : 'cycle-off';
+  return `Ti ${inspTimeS.toFixed(2)} s is too short: lower the ${cure} to reach ${MIN_INSPIRATION_S} s`;
+}
+
+function findRaceWithEfforts(settings: Settings): string | null {
+  const [rate, max] = [settings.setRate, highestRateBehindEfforts(settings)];
+  return rate > max ? `Set rate ${rate} will cut across efforts: use ${max} or less` : null;
 }
 
 /** A timed breath that can come before the effort does so now and then, so the other verdicts would not last. */
-function findRaceWithEfforts(settings: Settings): string | null {
-  const { mode, setRate, patientRate } = settings;
-  const share = setRate / patientRate;
-  const isRacing = { continuous: share >= 1, intermittent: share > SIMV_WINDOW, none: false }[MODES[mode].schedule];
-  return isRacing && isBreathing(settings) ? `Set rate ${setRate} is too high: it will cut across efforts` : null;
+function highestRateBehindEfforts(settings: Settings): number {
+  const { mode, patientRate } = settings;
+  const highest = { continuous: patientRate - 1, intermittent: Math.floor(SIMV_WINDOW * patientRate), none: Infinity };
+  return isBreathing(settings) ? highest[MODES[mode].schedule] : Infinity;
 }
 
-function findUnsuited(ranges: SafeRanges, settings: Settings): string | null {
+function findUnsuited(ranges: SafeRanges, settings: Settings, volumeUnit: VolumeUnit): string | null {
   for (const key of Object.keys(USUAL_SETTINGS) as RangedKey[]) {
-    const [field, value] = [FIELDS[key], settings[key]];
-    if (isWithin(ranges[key], value)) continue;
-    if (field.group === 'alarmLimits')
-      return `${field.label} ${formatQuantity(field, value, 'mL')} is too wide to warn you`;
-    if (!MODES[settings.mode].controls.includes(key)) continue;
-    const fault = value > (ranges[key].max ?? Infinity) ? 'high' : key === 'setRate' ? 'little backup' : 'low';
-    return `${field.label} ${formatNumber(field, value, 'mL')} is too ${fault} for this patient`;
+    const [field, { min, max = Infinity }] = [FIELDS[key], ranges[key]];
+    const isLimit = field.group === 'alarmLimits';
+    if (isWithin(ranges[key], settings[key]) || !(isLimit || MODES[settings.mode].controls.includes(key))) continue;
+    const show = (value: number): string => (isLimit ? formatQuantity : formatNumber)(field, value, volumeUnit);
+    // No rate is offered that would be refused next.
+    const top = show(key === 'setRate' ? Math.min(max, highestRateBehindEfforts(settings)) : max);
+    const allowed = min === undefined ? `${top} or less` : `${show(min)} ${max < Infinity ? `to ${top}` : 'or more'}`;
+    return `${field.label} ${show(settings[key])}: use ${allowed} ${isLimit ? 'to be warned' : 'for this patient'}`;
   }
   return null;
 }

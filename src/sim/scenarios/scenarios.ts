@@ -22,6 +22,7 @@ export interface Scenario extends Task {
 }
 
 const FIVE_TO_EIGHT_ML_PER_KG: Aim = { kind: 'volumePerKg', min: 5, max: 8 };
+const SIX_TO_EIGHT_ML_PER_KG: Aim = { kind: 'volumePerKg', min: 6, max: 8 };
 const ONE_BREATH_PER_EFFORT: Aim = { kind: 'oneBreathPerEffort' };
 const PPLAT = { pplatCmH2O: MAX_PPLAT_CMH2O };
 const DRIVING_PRESSURE = { drivingPressureCmH2O: DRIVING_PRESSURE_LIMIT_CMH2O };
@@ -37,7 +38,7 @@ export const SCENARIOS: readonly Scenario[] = [
     difficulty: 'basic',
     description: `${ON_TARGET} PaCO₂ is low, so less ventilation is wanted. Check Vte per kg, then do an inspiratory hold.`,
     aims: [
-      { kind: 'volumePerKg', min: 6, max: 8 },
+      SIX_TO_EIGHT_ML_PER_KG,
       { kind: 'pressure', max: DRIVING_PRESSURE, hold: 'inspiratory' },
       { kind: 'minuteVent', min: 4.5, max: 8 },
     ],
@@ -69,9 +70,9 @@ export const SCENARIOS: readonly Scenario[] = [
     ],
     safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 5, max: 15 } },
     learningPoints: [
-      'Pressure control fixes the pressure; the volume depends on the lungs. Lower compliance and Vte falls while PIP stays put.',
+      'Pressure control fixes the pressure; the volume depends on the lungs. Stiffer ones get less at the same PIP.',
       'Once inspiratory flow has reached zero, a longer Ti adds no volume.',
-      'Stiff lungs empty quickly, so they take a high rate with little trapping.',
+      'Stiff lungs empty quickly, so they take a high rate with little trapping, unless I:E is inverse.',
     ],
     furtherReading: [PAPERS.ardsNetwork, PAPERS.amato],
     settings: withChange(NEW_CASE, {
@@ -90,12 +91,13 @@ export const SCENARIOS: readonly Scenario[] = [
     summary: 'Awake and working hard, on a trial of CPAP.',
     difficulty: 'basic',
     description: `${ON_TARGET} Divide RR total by Vte in litres: above 105, the trial is failing. If it is, end it and give the help that is needed.`,
-    aims: [FIVE_TO_EIGHT_ML_PER_KG, ONE_BREATH_PER_EFFORT],
+    aims: [SIX_TO_EIGHT_ML_PER_KG, ONE_BREATH_PER_EFFORT],
     safeRanges: USUAL_RANGES,
     learningPoints: [
       'RR total over Vte in litres is the rapid shallow breathing index. At the bedside, above about 105 predicts failure; this trial opens at 182.',
-      'Minute ventilation looks normal and no alarm sounds: both miss the failure.',
-      'End a failing trial, and give enough support for a full breath. A real patient would then slow down; this one cannot, as drive is fixed here.',
+      'As it opens, minute ventilation looks normal and no alarm sounds: both miss the failure.',
+      'PS 5 to 8 is still a trial, and support flatters the index: at PS 7 this failing patient reads 91.',
+      'End a failing trial, and give enough support for a full breath: here, PS 10 to 15. A real patient would then slow down; this one cannot, as drive is fixed.',
     ],
     furtherReading: [PAPERS.yangTobin],
     settings: withChange(NEW_CASE, {
@@ -113,7 +115,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'ARDS',
     summary: 'Septic and deeply sedated, with stiff, wet lungs.',
     difficulty: 'intermediate',
-    description: `${ON_TARGET} Keep minute ventilation near where it is too, to hold PaCO₂. Do an inspiratory hold first.`,
+    description: `${ON_TARGET} Keep minute ventilation near where it is too, to limit the rise in PaCO₂. Do an inspiratory hold first.`,
     aims: [
       { kind: 'volumePerKg', min: 4, max: 6.5 },
       { kind: 'pressure', max: { ...PPLAT, ...DRIVING_PRESSURE }, hold: 'inspiratory' },
@@ -123,8 +125,8 @@ export const SCENARIOS: readonly Scenario[] = [
     learningPoints: [
       'With low compliance, even 8 mL/kg can take Pplat above 30.',
       'A smaller breath lowers Pplat and driving pressure together. After raising the rate, check that no gas is trapped.',
-      'At the bedside, accept some rise in PaCO₂ before you go back to a larger breath.',
-      'Less PEEP lowers Pplat but is no cure: real lungs would collapse, which this model cannot show.',
+      'At the bedside a smaller breath loses a larger share to dead space, so PaCO₂ rises even at the same minute ventilation. Accept some rise before you go back to a larger breath.',
+      'Less PEEP lowers Pplat but is no cure: real lungs could collapse, which this model cannot show.',
       'Set alarm limits close enough to warn you. Answer an alarm by finding its cause, not by moving its limit.',
     ],
     furtherReading: [PAPERS.ardsNetwork, PAPERS.amato],
@@ -148,8 +150,8 @@ export const SCENARIOS: readonly Scenario[] = [
     safeRanges: { ...USUAL_RANGES, setRate: { ...USUAL_RANGES.setRate, min: 6 } },
     learningPoints: [
       'SIMV guarantees only the mandatory breaths; the others get just the pressure support that you set.',
-      'Vte changes from breath to breath, so read the volume trace as well as the number.',
-      'A higher set rate leaves the breaths in between as small as they were. Pressure support enlarges them.',
+      'In SIMV, Vte can change from breath to breath, so read the volume trace as well as the number.',
+      'A higher set rate makes the breaths in between fewer, but no larger. Pressure support enlarges them.',
     ],
     furtherReading: [PAPERS.ardsNetwork],
     settings: withChange(NEW_CASE, {
@@ -177,18 +179,18 @@ export const SCENARIOS: readonly Scenario[] = [
     ],
     safeRanges: {
       ...USUAL_RANGES,
-      peepCmH2O: { max: 8 },
-      peakFlowLpm: { min: 40 },
+      peepCmH2O: { min: 0, max: 8 },
+      peakFlowLpm: { min: 40, max: 100 },
       highPressureCmH2O: { max: 60 },
       maxRrTotal: 16,
       maxInspToExpRatio: 1 / 3,
     },
     learningPoints: [
-      'Flow that has not returned to zero means trapped gas, which raises total PEEP and Pplat with it.',
-      'A smaller breath is not enough. A lower rate lengthens expiration far more than a faster inspiratory flow does.',
+      'Expiratory flow that does not reach zero means trapped gas. It raises total PEEP, and in volume control Pplat too.',
+      'At 30/min even a small breath traps gas. Halving that rate adds 2 s to expiration, more than any faster flow can.',
       'At the bedside, let PaCO₂ rise for the sake of that expiration: this is permissive hypercapnia.',
       'At the bedside, trapped gas also lowers the blood pressure, and disconnecting the circuit lets it out.',
-      'At 6.4 mL/kg, 12/min and a flow of 80, PIP is still 52.6 with a Pplat of 15.3. The gap is resistance, and is why the pressure limit is at 60: at 40, those breaths would be cut.',
+      'At 6.4 mL/kg, 12/min and a square flow of 80, PIP is still 52.6 with a Pplat of 15.3. The gap is resistance, and is why the pressure limit is at 60: at 40, those breaths would be cut.',
     ],
     furtherReading: [PAPERS.leatherman],
     settings: withChange(NEW_CASE, {
@@ -205,14 +207,14 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'COPD with missed efforts',
     summary: 'Uneasy on generous support, despite a slow rate.',
     difficulty: 'advanced',
-    description: `${ON_TARGET} Look for bumps in the expiratory flow that start no breath.`,
+    description: `${ON_TARGET} Look for bumps in the expiratory flow that start no breath. Auto-PEEP may rise as they end, before it falls.`,
     aims: [ONE_BREATH_PER_EFFORT, FIVE_TO_EIGHT_ML_PER_KG, { kind: 'pressure', max: AUTO_PEEP }],
     safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 3, max: 10 }, fio2: { min: 0.24, max: 0.45 } },
     learningPoints: [
       'RR total counts breaths, not efforts: a calm rate can hide a patient who breathes twice as fast.',
-      'Too much support and late cycling make a large, long breath. The next effort meets about 6.5 cmH₂O of trapped pressure, which is more than it can pull.',
-      'Auto-PEEP opens at only 1.8, because it is read at the breaths that do trigger, after a far longer expiration.',
-      'A lighter trigger does not help. Less support and a higher cycle-off shorten the breath and leave time to exhale.',
+      'Too much support and late cycling make a large, long breath. At the opening settings, the next effort meets about 6.5 cmH₂O of trapped pressure, which is more than it can pull.',
+      'Auto-PEEP opens at only 1.8, because it is read at the breaths that do trigger, after a far longer expiration. So it rises as the missed efforts end.',
+      'A lighter trigger alone is no cure: at PS 17 or 18 it does nothing, and at 16 it can end the missed efforts but leaves large breaths and trapped gas. Less support and a higher cycle-off shorten the breath and leave time to exhale.',
       'At the bedside added PEEP can help too. This model has no flow limitation, so it cannot show that.',
     ],
     furtherReading: [PAPERS.thille],
@@ -235,10 +237,10 @@ export const SCENARIOS: readonly Scenario[] = [
     aims: [ONE_BREATH_PER_EFFORT, FIVE_TO_EIGHT_ML_PER_KG, { kind: 'breathLastsHalfTheEffort' }],
     safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 5, max: 14 } },
     learningPoints: [
-      'An effort that outlasts the inspiration triggers a second breath on top of the first, and nearly doubles the volume.',
-      'Match Ti to the effort, most easily with a pressure mode. This patient pulls so hard that 5 cmH₂O is enough.',
-      'In volume control it takes a breath near 7.5 mL/kg and a slower flow together: about 36 L/min square, or 46 decelerating. Too low a flow starves the patient, and scoops out the pressure trace.',
-      'A larger breath or a stiff trigger alone ends the pairs, but leaves Ti far short of the effort.',
+      'An effort that outlasts the inspiration can trigger a second breath on top of the first, and nearly double the volume.',
+      'Match Ti to the effort, best with a pressure mode. This patient pulls so hard that 5 cmH₂O is enough.',
+      'In volume control, a flow slow enough for this effort scoops out the pressure trace. A scoop means that the patient wants more flow.',
+      'A breath of 7 to 8 mL/kg alone ends the pairs, and so does a trigger of 8 or more, but both leave Ti far short of the effort.',
       'At the bedside, treat the drive as well. Here the patient is fixed.',
     ],
     furtherReading: [PAPERS.thille],
