@@ -111,14 +111,24 @@ describe('sending a code', () => {
     ['a resend limit', refusal(429, 'over_email_send_rate_limit', 'only request this after 41 seconds.'), 42_000],
     ['a plain-text 429', page(429), 0],
     ["a gateway's timeout", page(504), 0],
+    ['a dropped reply', noNetwork, 0],
+    ['a reply that is lost as the phone goes offline', () => ((navigator.onLine = false), noNetwork()), 0],
   ])('still expects a code after %s', async (_, reply, waitMs) => {
     replies.otp = reply;
     expect(await authenticator.sendCode(ANN.email)).not.toBeNull();
     expect(authenticator.pendingCode).toMatchObject({ email: ANN.email, isSent: false, resendAtMs: NOW_MS + waitMs });
   });
 
+  it('expects none if the phone was offline, and keeps an earlier one', async () => {
+    navigator.onLine = false;
+    // The phone can be wrong about that, so the request is made all the same.
+    expect(await authenticator.sendCode(ANN.email)).toBeNull();
+    replies.otp = noNetwork;
+    expect(await authenticator.sendCode(BOB.email)).toContain('offline');
+    expect(authenticator.pendingCode).toMatchObject({ email: ANN.email, isSent: true });
+  });
+
   it.each([
-    [noNetwork, 'offline'],
     [page(200), 'may need a login'],
     [page(540), 'paused'],
     [refusal(422, 'signup_disabled'), 'switched off'],
@@ -297,6 +307,8 @@ describe('deleting the user', () => {
     ['a statement timeout', 'undone', refusal(500, '57014'), 'too busy'],
     ['a lock', 'undone', refusal(500, '55P03'), 'too busy'],
     ['a deadlock', 'undone', refusal(500, '40P01'), 'too busy'],
+    ['a Data API that is off', 'undone', refusal(503, 'PGRST002'), 'switched off'],
+    ['no free connection to the database', 'undone', refusal(504, 'PGRST003'), 'too busy'],
     ['a commit whose end the database does not know', 'unknown', refusal(500, '40003'), 'has a fault'],
     ['a lost link to the database', 'unknown', refusal(503, '08006'), 'has a fault'],
     ['a dropped connection', 'unknown', noNetwork, 'No answer came'],
@@ -361,21 +373,21 @@ describe('Delete account', () => {
   });
 
   it('once confirmed, erases every account of that address and no other, and signs out', async () => {
-    expect(await end()).toMatchObject({ header: 'Your account is deleted' });
+    expect(await end()).toEqual({ header: 'Your account is deleted', message: 'So is its data on this device.' });
     expect(eraseData.mock.calls).toEqual([['old-id'], [ANN.id]]);
     expect([...storage]).toEqual([[ACCOUNTS_KEY, JSON.stringify([BOB])]]);
   });
 
   it.each([
-    ['Deletion failed', refusal(500, '57014'), false],
-    ['Deletion failed', refusal(403, '42501'), false],
+    ['This attempt to delete failed', refusal(500, '57014'), false],
+    ['This attempt to delete failed', refusal(403, '42501'), false],
     ['Your account may have been deleted', page(503), false],
     ['Your account may have been deleted', refusal(403, '42501'), true],
   ])('says "%s", and erases and notes nothing (%#)', async (header, reply, wasInDoubt) => {
     const before = [...storage];
     replies.delete_own_account = reply;
     const { message, isInDoubt = false, ...rest } = await end(wasInDoubt);
-    expect([rest.header, isInDoubt]).toEqual([header, header !== 'Deletion failed']);
+    expect([rest.header, isInDoubt]).toEqual([header, header !== 'This attempt to delete failed']);
     expect(message).toContain('Nothing on this device was deleted');
     expect(/not be able to open your work again.*safe to try/.test(message)).toBe(isInDoubt);
     expect([eraseData.mock.calls, [...storage]]).toEqual([[], before]);

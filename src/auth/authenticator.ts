@@ -64,8 +64,10 @@ export class Authenticator {
     const { error: failure } = await this.ask(async ({ auth }) => {
       // The user may leave for the mailbox, and the app be closed, before the reply comes.
       this.keepPending(unconfirmedCode(email, Date.now()));
+      const wasOffline = !navigator.onLine;
       const reply = await auth.signInWithOtp({ email, options: { shouldCreateUser: true } });
-      this.keepPending(codeAfterReply(email, reply.error, Date.now()) ?? earlier);
+      const isUnsent = wasOffline && reply.error?.status === NO_ANSWER;
+      this.keepPending(isUnsent ? earlier : (codeAfterReply(email, reply.error, Date.now()) ?? earlier));
       return reply;
     });
     return failure && failureMessage(failure);

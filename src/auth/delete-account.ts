@@ -29,7 +29,8 @@ export async function deleteAccount(
   if (outcome.state === 'deleted') return eraseDeleted(authenticator, user, eraseData);
   // Once the sign-in has ended, Sign-in gives that as the reason, and there is nothing to retry.
   const [reason, advice] = authenticator.user ? [`${outcome.reason}\n\n`, ` ${WHILE_IN_DOUBT}`] : ['', ''];
-  if (outcome.state === 'undone' && !wasInDoubt) return { header: 'Deletion failed', message: reason + NOTHING_ERASED };
+  if (outcome.state === 'undone' && !wasInDoubt)
+    return { header: 'This attempt to delete failed', message: reason + NOTHING_ERASED };
   return { header: 'Your account may have been deleted', message: reason + NOTHING_ERASED + advice, isInDoubt: true };
 }
 
@@ -48,7 +49,7 @@ async function eraseDeleted(authenticator: Authenticator, user: User, eraseData:
   try {
     // The user comes last, since that signs out, and until then a failure can be tried again.
     await eraseAccounts(authenticator, [...authenticator.accounts.earlierThan(user), user], eraseData);
-    return { header: 'Your account is deleted', message: 'So is all that this device held under its address.' };
+    return { header: 'Your account is deleted', message: 'So is its data on this device.' };
   } catch (error) {
     const message = `Your account is deleted, but its data here is not. ${(error as Error).message}`;
     const toFinish = authenticator.user ? '\n\nChoose Delete account again to finish.' : '';

@@ -10,7 +10,7 @@ const GATEWAY_TIMED_OUT = 504;
 export const PROJECT_PAUSED = 540;
 
 export const INVALID_EMAIL = 'Invalid e-mail address. Enter one like name@hospital.org.';
-export const OFFLINE = 'You are offline, or the sign-in service did not answer. Check the connection and retry.';
+export const OFFLINE = 'You are offline, or no answer came from the sign-in service. Check the connection and retry.';
 export const FOREIGN_REPLY = 'The reply did not come from the sign-in service. The network may need a login.';
 const WAIT = 'Too many requests, wait and retry.';
 
@@ -45,8 +45,8 @@ export function failureMessage(failure: AuthFailure): string {
 }
 
 /** The request may have been carried out all the same. */
-export function isTimeout({ status }: AuthFailure): boolean {
-  return status === TIMED_OUT || status === GATEWAY_TIMED_OUT;
+export function isUnanswered({ status }: AuthFailure): boolean {
+  return status === NO_ANSWER || status === TIMED_OUT || status === GATEWAY_TIMED_OUT;
 }
 
 /** One code stands for two limits: on one address, whose message gives the seconds left, and on the whole project. */

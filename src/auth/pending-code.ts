@@ -1,5 +1,5 @@
 import type { AuthFailure } from './auth-client';
-import { isTimeout, resendWaitS, TOO_MANY_REQUESTS } from './failure-message';
+import { isUnanswered, resendWaitS, TOO_MANY_REQUESTS } from './failure-message';
 
 /** Supabase's defaults. */
 const RESEND_AFTER_MS = 60_000;
@@ -18,11 +18,11 @@ export function unconfirmedCode(email: string, nowMs: number, waitMs = 0): Pendi
   return { email, isSent: false, askedAtMs: nowMs, resendAtMs: nowMs + waitMs };
 }
 
-/** Null if the reply rules a mail out. After a timeout one may still come, and at a limit an earlier one may do. */
+/** Null if the reply rules a mail out. With no answer one may still come, and at a limit an earlier one may do. */
 export function codeAfterReply(email: string, failure: AuthFailure | null, nowMs: number): PendingCode | null {
   if (!failure) return { ...unconfirmedCode(email, nowMs, RESEND_AFTER_MS), isSent: true };
   if (failure.status === TOO_MANY_REQUESTS) return unconfirmedCode(email, nowMs, 1000 * (resendWaitS(failure) ?? 0));
-  return isTimeout(failure) ? unconfirmedCode(email, nowMs) : null;
+  return isUnanswered(failure) ? unconfirmedCode(email, nowMs) : null;
 }
 
 /** Null if what was stored is damaged, or too old to be of use. */

@@ -24,9 +24,10 @@ export class AccountDeletion {
   isRunning = false;
 
   async offer(user: User): Promise<void> {
+    const old = this.account.earlierAccounts().length > 0 ? ', with the old data' : '';
     const answer = await this.dialogs.ask(
       'Delete account?',
-      `This deletes the account ${user.email}, and all cases, logs and settings that this device holds under that address. It cannot be undone.`,
+      `This deletes the account ${user.email}, and its cases, logs and settings on this device${old}. Its cases on other devices can never be opened again. It cannot be undone.`,
       [{ answer: 'delete', text: 'Delete', isDestructive: true }],
     );
     if (answer) await this.delete(user);

@@ -22,8 +22,7 @@
           <p>Your sign-in has ended.</p>
           <p class="note">
             Sign in with the same address to get back to your cases, unless the account has been deleted: then you get a
-            new, empty one. To clear this device, sign in and choose Remove the old data or Delete account in Settings,
-            or remove the app.
+            new, empty one.
           </p>
         }
       </div>

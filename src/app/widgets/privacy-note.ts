@@ -14,14 +14,11 @@ import { ChangeDetectionStrategy, Component } from '@angular/core';
         app has no analytics and no advertising.
       </p>
       <p class="note">
-        Delete account, in Settings, removes your account and its sign-in history from the service's database, and all
-        that this device holds under your address. The service's own logs and backups, and its mail sender, may keep
-        your address for longer.
+        Delete account, in Settings, removes your account and its sign-in history from the service's database, and its
+        data from this device. Its cases on other devices stay there, but can never be opened again. The service's own
+        logs and backups, and its mail sender, may keep your address for longer.
       </p>
-      <p class="note">
-        Another device keeps its data. To clear a device, sign in on it with the same address and choose Remove the old
-        data or Delete account in Settings, or remove the app.
-      </p>
+      <p class="note">To clear a device of everyone's cases, remove the app, or in a browser its site data.</p>
     </details>
   `,
   styles: `
