@@ -263,6 +263,14 @@ test('the traces fill the plot and follow the model, also after a stall and a pa
   await expectInStep();
 });
 
+test('the traces slide with an easing that WebKit accelerates, and rest on a whole pixel', async ({ app, page }) => {
+  const row = page.locator('.canvases > div');
+  await app.thaw();
+  await expect.poll(() => row.evaluate((row) => row.getAnimations()[0]?.effect.getTiming().easing)).toBe('linear');
+  await app.tap('Pause');
+  await expect(row).toHaveCSS('transform', /^matrix\(1, 0, 0, 1, -?\d+, 0\)$/);
+});
+
 test('the waveforms ask for a few frames a second, and the loops for every one', async ({ app, page }) => {
   const framesInOneSecond = async () => {
     await app.run(0.5);

@@ -72,14 +72,14 @@ export class Waveforms implements Plot {
       const tile = this.tiles[this.slotOf(column)];
       if (tile) this.place(tile, column);
     }
-    const [from, to] = [fromS, toS].map((edgeS) =>
-      Math.round(width + this.originColumn * this.tileWidth - edgeS * this.pixelsPerS),
-    );
-    const transform = [from, to].map((offset) => `translateX(${offset / pixelRatio}px)`);
+    // Whole device pixels keep a paused plot sharp.
+    const transform = [fromS, toS]
+      .map((edgeS) => Math.round(width + this.originColumn * this.tileWidth - edgeS * this.pixelsPerS))
+      .map((offset) => `translateX(${offset / pixelRatio}px)`);
     this.row.style.transform = transform[1];
     this.slide.setKeyframes({ transform });
-    // By whole device pixels, which the compositor copies instead of resampling.
-    this.slide.updateTiming({ duration: (toS - fromS) * 1000, easing: `steps(${Math.max(1, from - to)})` });
+    // Linear, since WebKit would run steps() on the main thread.
+    this.slide.updateTiming({ duration: (toS - fromS) * 1000 });
     // Unlike play(), this starts it in the present frame, so the traces do not stutter.
     this.scrolling.startTime = document.timeline.currentTime;
   }
