@@ -2,9 +2,9 @@ import { randomUUID } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { expect, test } from './support/fixtures';
 
-async function addUser(sql) {
+async function addUser(sql, email) {
   const id = randomUUID();
-  await sql`insert into auth.users (id, email) values (${id}, ${`${id}@example.com`})`;
+  await sql`insert into auth.users (id, email) values (${id}, ${email ?? `${id}@example.com`})`;
   return id;
 }
 
@@ -91,14 +91,33 @@ test('it works out its caller a few times, not once for each audit entry', async
   });
 });
 
-test("the manual's statement carries out a request from the web page", async ({ sql }) => {
-  const [asker, other] = [await addUser(sql), await addUser(sql)];
-  const [own, others] = [await addAuditEntry(sql, asker, 'asker'), await addAuditEntry(sql, other, 'other')];
+const runManualStatement = async (sql, address) => {
   const [, statement] = /```sql\n(.*?)```/s.exec(readFileSync('docs/phones.md', 'utf8'));
+  return [...(await sql.unsafe(statement.replace('name@hospital.org', address)))];
+};
+
+for (const [typed, email] of [
+  [' Asker@Example.com ', 'asker@example.com'],
+  ["d'arcy@example.com", "d'arcy@example.com"],
+  ['O’Hara@example.com', "o'hara@example.com"],
+]) {
+  test(`the manual's statement deletes "${typed}" on request, and returns the address`, async ({ sql }) => {
+    const [asker, other] = [await addUser(sql, email), await addUser(sql)];
+    const [own, others] = [await addAuditEntry(sql, asker, email), await addAuditEntry(sql, other, 'other')];
+    const everyone = await userIds(sql);
+    expect(await runManualStatement(sql, typed)).toEqual([{ deleted_address: email }]);
+    expect(await userIds(sql)).toEqual(everyone.filter((id) => id !== asker));
+    expect(await remaining(sql, [own, others])).toEqual([others]);
+  });
+}
+
+test("the manual's statement returns no row for an address that has no account, and deletes nothing", async ({
+  sql,
+}) => {
+  const entry = await addAuditEntry(sql, await addUser(sql), 'other');
   const everyone = await userIds(sql);
-  await sql.unsafe(statement.replace('name@hospital.org', `${asker}@Example.com`));
-  expect(await userIds(sql)).toEqual(everyone.filter((id) => id !== asker));
-  expect(await remaining(sql, [own, others])).toEqual([others]);
+  expect(await runManualStatement(sql, 'nobody@example.com')).toEqual([]);
+  expect([await userIds(sql), await remaining(sql, [entry])]).toEqual([everyone, [entry]]);
 });
 
 test('a signed-out caller cannot run it, and a token without a user deletes nobody', async ({ sql }) => {
