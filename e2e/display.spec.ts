@@ -75,6 +75,41 @@ test('in split screen, a swipe on the traces reaches the editor, and one on the 
   await expect(page.locator('.lane').first()).toBeInViewport({ ratio: 0.99 });
 });
 
+for (const [width, height, top] of [
+  [412, 430, 0],
+  [412, 280, 24],
+  [600, 240, 0],
+]) {
+  test(`at ${width}x${height} the status line stays in view while it holds an alarm, and only then`, async ({
+    app,
+    page,
+    context,
+  }) => {
+    const line = page.locator('app-status-line');
+    const scrollToEditor = () => page.locator('app-simulator-page').evaluate((screen) => screen.scrollBy(0, 1000));
+    await page.setViewportSize({ width, height });
+    await (await context.newCDPSession(page)).send('Emulation.setSafeAreaInsetsOverride', { insets: { top } });
+    await page.clock.install();
+    await app.startSignedIn();
+    await app.openNewCase();
+    await app.run(15);
+    await app.set('Ventilator', { 'High rate limit': 14 });
+    await scrollToEditor();
+    await expect(app.banner()).toContainText('High rate');
+    const box = await line.boundingBox();
+    expect(box.y).toBe(top);
+    await app.lookAtScreen();
+    await app.finger.tapAt(await centreOf(app.button(/^Silence/)), Date.now());
+    await expect(app.button(/^Silenced/)).toBeVisible();
+    await expect(app.slider()).toBeInViewport({ ratio: 0.99 });
+
+    await app.tap('Increase High rate limit');
+    await expect(app.text('No alarms')).toHaveCount(1);
+    expect(await line.boundingBox()).toEqual({ ...box, y: expect.any(Number) });
+    await expect(line).not.toBeInViewport({ ratio: 0.9 });
+  });
+}
+
 test('when the browser loses its canvases, both views come back as they were, paused too', async ({
   app,
   playwright,

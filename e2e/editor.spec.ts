@@ -54,22 +54,77 @@ test.describe('on the Simulator', () => {
     await app.expectSet(VT, '410');
   });
 
-  test('a refusal stays while the user watches, and goes with its setting or its edit', async ({ app }) => {
+  for (const [what, values, text] of [
+    ['number', { PEEP: 70 }, 'PEEP must be a whole number from 0 to 24'],
+    ['mode', { Mode: 'PC-CMV' }, 'Inspiratory time too long'],
+  ]) {
+    test(`a refused ${what} stays while the user watches, and gives way to the warning on anything else`, async ({
+      app,
+      page,
+    }) => {
+      const [refusal, warning] = [app.text(text), app.text('Inverse I:E ratio')];
+      const closeMenu = async () => {
+        await app.settled();
+        await app.tap('Cancel');
+        await expect(page.locator('ion-action-sheet')).toHaveCount(0);
+      };
+      await app.set('Ventilator', { Mode: 'PC-CMV', 'Inspiratory time': 3 });
+      await app.set('Ventilator', { Mode: 'VC-CMV', 'Peak flow': 20, 'Set rate': 25 });
+      for (const [moveOn, comeBack] of [
+        [() => app.tap(/Inspiratory hold/)],
+        [() => app.tap('Loops')],
+        [() => app.tap('Pause'), () => app.tap('Resume')],
+        [() => app.tap(page.locator('app-monitor-strip'))],
+        [() => page.evaluate(() => document.dispatchEvent(new Event('visibilitychange')))],
+        [async () => app.finger.drag(await centreOf(app.button('Hide the controls')), 0, 150, 1500)],
+        [() => app.tap('Menu'), closeMenu],
+        [() => app.androidBack(), () => app.answer('Cancel')],
+        [() => app.select('FiO₂')],
+        [() => app.tap('Alarm limits')],
+        [() => app.tab('Patient')],
+      ]) {
+        await app.set('Ventilator', values);
+        await app.run(3);
+        await expect(refusal).toBeInViewport();
+        await expect(warning).toHaveCount(0);
+        await moveOn();
+        await expect(refusal, String(moveOn)).toHaveCount(0);
+        await comeBack?.();
+        await expect(warning).toBeInViewport();
+      }
+    });
+  }
+
+  test('a refusal goes with the next edit of its setting', async ({ app }) => {
     const refusal = app.text('Tidal volume must be a whole number from 200 to 1000 mL');
-    for (const moveOn of [
+    for (const edit of [
       () => app.tap(`Increase ${VT}`),
-      () => app.select('PEEP'),
-      () => app.tap('Alarm limits'),
-      () => app.tab('Patient'),
       async () => (await app.key(VT, 4), app.tap('Cancel')),
-      async () => (await app.key(VT, 510), app.tap('Set')),
+      async () => (await app.key(VT, 520), app.tap('Set')),
     ]) {
       await app.set('Ventilator', { [VT]: 1500 });
-      await app.tap(/^(Loops|Waves)$/);
       await expect(refusal).toBeInViewport();
-      await moveOn();
+      await edit();
       await expect(refusal).toHaveCount(0);
     }
+  });
+
+  test("Set and the steppers take a typed number where a tap focuses no button, as in Apple's WebKit", async ({
+    app,
+    page,
+  }) => {
+    await page.evaluate(() =>
+      addEventListener('mousedown', (event) => {
+        if (event.defaultPrevented || !event.target.closest('button')) return;
+        event.preventDefault();
+        event.target.closest('[tabindex]')?.focus();
+      }),
+    );
+    await app.set('Ventilator', { [VT]: 420 });
+    await app.expectSet(VT, '420');
+    await app.key(VT, 300);
+    await app.tap(`Increase ${VT}`);
+    await app.expectSet(VT, '310');
   });
 
   test('with two thumbs, every key counts once and in order, Set and the steppers too', async ({ app }) => {
@@ -427,8 +482,7 @@ test('in Settings, the weight is always that of the height beside it', async ({ 
   await app.tap(app.field('Height'));
   await app.finger.roll(await Promise.all(['1', '8', '0'].map((name) => centreOf(app.button(name)))));
   await expect(app.field('Height')).toHaveValue('180');
-  await app.tap('Female');
-  await expect(app.field('Height')).toHaveValue('160');
+  await app.tap('Cancel');
 
   await app.key('Height', 300);
   await app.tap('Set');
@@ -437,4 +491,34 @@ test('in Settings, the weight is always that of the height beside it', async ({ 
   await app.tab('Settings');
   await expect(app.field('Height')).toBeVisible();
   await expect(app.text('from 136 to 229 cm')).toHaveCount(0);
+});
+
+test('in Settings, height and sex give one weight in either order, with or without Set', async ({ app, page }) => {
+  const weight = page.getByRole('status', { name: 'Ideal body weight' });
+  const [height, female] = [() => app.key('Height', 165), () => app.tap('Female')];
+  await app.startSignedIn();
+  await app.tab('Settings');
+  for (const steps of [
+    [height, female],
+    [female, height],
+    [height, () => app.tap('Set'), female],
+    [height, () => app.androidBack(), female],
+    [height, () => app.tap('6 s'), female],
+    [female, height, () => app.tab('Scenarios'), () => app.tab('Settings')],
+  ]) {
+    await app.tap('Male');
+    await app.key('Height', 170);
+    await app.tap('Set');
+    for (const step of steps) await step();
+    await expect(app.field('Height')).toHaveValue('165');
+    // 45.5 + 0.91 × 12.6
+    await expect(weight).toHaveText('57.0 kg');
+  }
+  await expect.poll(() => app.cases.table('preferences')).toMatchObject([{ heightCm: 165, sex: 'female' }]);
+
+  await app.key('Height', 16);
+  await app.tap('Male');
+  await expect(app.text('from 136 to 229 cm')).toBeVisible();
+  await expect(app.field('Height')).toHaveValue('165');
+  await expect(weight).toHaveText('61.5 kg');
 });

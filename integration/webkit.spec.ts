@@ -65,6 +65,14 @@ test('in WebKit: sign in, set a number, hold, save and reload', async ({ webkit 
   await webkit.send('POST', '/window/rect', { width: 450, height: 470 });
   const topOfBar = () => document.querySelector('app-simulator-page .bar').getBoundingClientRect().top;
   await expect.poll(() => webkit.evaluate(topOfBar)).toBeLessThan(-50);
+  // There an alarm stays in view.
+  await webkit.click('button', 'Alarm limits');
+  await webkit.click('button', 'Low Vte limit');
+  await webkit.click('input', 'Low Vte limit');
+  await webkit.type(`900${ENTER}`);
+  await expect.poll(() => webkit.text('app-status-line'), { timeout: 30_000 }).toContain('Low Vte');
+  expect(await webkit.evaluate(topOfBar)).toBeLessThan(-50);
+  expect(await webkit.evaluate(() => document.querySelector('app-status-line').getBoundingClientRect().top)).toBe(0);
   await webkit.evaluate(() => document.querySelector('app-simulator-page').scrollBy(0, -1000));
   expect(Math.abs(await webkit.evaluate(topOfBar))).toBeLessThan(1);
   expect(await webkit.evaluate(() => document.querySelector('.area').offsetHeight)).toBeGreaterThanOrEqual(28);

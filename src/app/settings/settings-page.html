@@ -8,7 +8,7 @@
         label="Volume unit"
         [choices]="volumeUnits"
         [value]="chosen.volumeUnit"
-        (chosen)="update({ volumeUnit: $event })"
+        (chosen)="data.updatePreferences({ volumeUnit: $event })"
       />
       <p class="note">Pressure is always in cmH₂O.</p>
     </section>
@@ -19,14 +19,25 @@
         label="Waveform sweep"
         [choices]="sweeps"
         [value]="chosen.sweepS"
-        (chosen)="update({ sweepS: $event })"
+        (chosen)="data.updatePreferences({ sweepS: $event })"
       />
     </section>
 
     <section>
       <h2 class="section-title">Ideal body weight</h2>
-      <app-choice-group label="Sex" [choices]="sexes" [value]="chosen.sex" (chosen)="update({ sex: $event })" />
-      <app-number-editor #editor appTwoThumbs [number]="height" (refusalChange)="heightError.set($event)" />
+      <app-choice-group
+        label="Sex"
+        [choices]="sexes"
+        [value]="chosen.sex"
+        (chosen)="data.updatePreferences({ sex: $event })"
+      />
+      <app-number-editor
+        #editor
+        appTwoThumbs
+        whenLeft="set"
+        [number]="height"
+        (refusalChange)="heightError.set($event)"
+      />
       @if (heightError(); as message) {
         <app-inline-error [message]="message" />
       }

@@ -4,7 +4,7 @@ import { PAPERS } from '../../sim/scenarios/papers';
 import { HEIGHT, idealBodyWeightKg, type Sex } from '../../sim/settings/body-weight';
 import { formatFixed, type VolumeUnit } from '../../sim/settings/field-text';
 import type { Choice } from '../../sim/settings/fields';
-import { SWEEPS_S, type Preferences } from '../../storage/records';
+import { SWEEPS_S } from '../../storage/records';
 import { ChoiceGroup } from '../widgets/choice-group';
 import { InlineError } from '../widgets/inline-error';
 import { NumberEditor, type EditedNumber } from '../widgets/number-editor';
@@ -20,14 +20,13 @@ import { AccountSection } from './account-section';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class SettingsPage {
-  private readonly data = inject(UserData);
-
+  protected readonly data = inject(UserData);
   protected readonly preferences = this.data.preferences;
   protected readonly height: EditedNumber = {
     quantity: HEIGHT,
     read: () => this.preferences().heightCm,
     write: (heightCm) => {
-      void this.update({ heightCm });
+      void this.data.updatePreferences({ heightCm });
       return null;
     },
   };
@@ -50,10 +49,5 @@ export class SettingsPage {
   /** For the height on show, so that the two always belong together. */
   protected ibwText(heightCm: number | null): string {
     return heightCm === null ? '–' : formatFixed(idealBodyWeightKg(heightCm, this.preferences().sex), 1);
-  }
-
-  protected async update(change: Partial<Preferences>): Promise<void> {
-    this.heightError.set(null);
-    await this.data.updatePreferences(change);
   }
 }

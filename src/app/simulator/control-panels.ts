@@ -19,6 +19,7 @@ import type { LiveSimulation } from '../session/live-simulation';
 import { ChoiceGroup } from '../widgets/choice-group';
 import { NumberEditor, type EditedNumber } from '../widgets/number-editor';
 import { TabList } from '../widgets/tab-list';
+import { onTurningAway } from '../widgets/turning-away';
 import type { SheetStop } from './control-sheet';
 import { hintFor, tileOf } from './setting-text';
 
@@ -85,6 +86,12 @@ export class ControlPanels {
       write: (value): string | null => live.change({ [key]: value }),
     };
   });
+
+  constructor() {
+    onTurningAway(() => {
+      this.refusalChange.emit(null);
+    });
+  }
 
   protected open(page: Page): void {
     this.page.set(page);

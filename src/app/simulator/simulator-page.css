@@ -66,6 +66,13 @@ app-status-line {
   grid-area: status;
 }
 
+/* Only for an alarm, since it can cover the pressure trace. */
+app-status-line.alarming {
+  position: sticky;
+  top: var(--safe-top);
+  z-index: 1;
+}
+
 app-plot-view {
   grid-area: plot;
 }

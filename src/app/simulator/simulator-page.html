@@ -16,10 +16,9 @@
       </button>
     </div>
     <app-status-line
-      [live]="live"
+      [class.alarming]="live.alarms().length > 0"
+      [session]="session"
       [aims]="aims()"
-      [hasScenario]="!!session.scenario"
-      [hasNotes]="session.text().notes !== ''"
       [isTextOpen]="sheetStop() === 'raised'"
       (textToggled)="moveSheet(sheetStop() === 'raised' ? 'working' : 'raised')"
     />

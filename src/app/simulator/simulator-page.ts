@@ -99,6 +99,7 @@ export class SimulatorPage {
 
   protected moveSheet(stop: SheetStop): void {
     this.sheetStop.set(stop);
+    this.refusal.set(null);
     if (stop !== 'raised') this.isBriefing.set(false);
   }
 

@@ -1,5 +1,6 @@
 @let leftS = live().silenceLeftS();
 @let level = priority();
+@let scenario = session().scenario;
 <div class="line" [class]="level">
   <p role="alert" [class.crowded]="alarmText().length > 40">
     @if (level) {
@@ -10,48 +11,41 @@
       {{ alarmText() }}
     }
   </p>
-  @if (hasScenario()) {
-    @let total = aims()?.length;
-    @let progress = total ? 'Aims: ' + metCount() + ' of ' + total + ' met' : 'Aims are off';
-    @if (!level) {
-      <button type="button" class="progress toggle" [attr.aria-expanded]="isTextOpen()" (click)="textToggled.emit()">
-        @if (total) {
-          <span class="ticks" role="img" [attr.aria-label]="progress">
-            @for (aim of aims(); track $index) {
-              <span class="tick" [class.met]="aim.isMet"></span>
-            }
-          </span>
-        }
-        <span class="next" [class.crowded]="isNextLong()">
-          <span aria-live="polite" [class.solved]="isSolved()">{{ nextLines()[0] }}</span>
-          <small>{{ nextLines()[1] }}</small>
+  @let total = aims()?.length;
+  @let progress = total ? 'Aims: ' + metCount() + ' of ' + total + ' met' : 'Aims are off';
+  @if (scenario && !level) {
+    <button type="button" class="progress toggle" [attr.aria-expanded]="isTextOpen()" (click)="textToggled.emit()">
+      @if (total) {
+        <span class="ticks" role="img" [attr.aria-label]="progress">
+          @for (aim of aims(); track $index) {
+            <span class="tick" [class.met]="aim.isMet"></span>
+          }
         </span>
-        <ion-icon aria-hidden="true" [icon]="icons.chevronForward" />
-      </button>
-    } @else if (alarms().length < 3) {
-      <button
-        type="button"
-        class="small toggle"
-        [attr.aria-label]="isSolved() ? 'All aims met' : progress"
-        [attr.aria-expanded]="isTextOpen()"
-        (click)="textToggled.emit()"
-      >
-        <span class="count">{{ total ? metCount() + '/' + total : 'Off' }}</span> {{ isSolved() ? 'All met' : 'Aims' }}
-      </button>
-    }
+      }
+      <span class="next" [class.crowded]="isNextLong()">
+        <span aria-live="polite" [class.solved]="isSolved()">{{ nextLines()[0] }}</span>
+        <small>{{ nextLines()[1] }}</small>
+      </span>
+      <ion-icon aria-hidden="true" [icon]="icons.chevronForward" />
+    </button>
   } @else {
     @if (!level) {
       <p class="quiet">No alarms</p>
     }
-    @if (hasNotes() && alarms().length < 3) {
+    @if ((scenario || session().text().notes) && alarms().length < 3) {
       <button
         type="button"
         class="small toggle"
-        aria-label="Case notes"
+        [attr.aria-label]="!scenario ? 'Case notes' : isSolved() ? 'All aims met' : progress"
         [attr.aria-expanded]="isTextOpen()"
         (click)="textToggled.emit()"
       >
-        <ion-icon aria-hidden="true" [icon]="icons.documentText" /> Notes
+        @if (scenario) {
+          <span class="count">{{ total ? metCount() + '/' + total : 'Off' }}</span>
+          {{ isSolved() ? 'All met' : 'Aims' }}
+        } @else {
+          <ion-icon aria-hidden="true" [icon]="icons.documentText" /> Notes
+        }
       </button>
     }
   }

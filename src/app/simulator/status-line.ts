@@ -5,7 +5,7 @@ import { isReading } from '../../sim/engine/hold';
 import { SILENCE_S } from '../../sim/monitor/alarm-episodes';
 import { ALARMS, type Priority } from '../../sim/monitor/alarms';
 import type { AimStatus } from '../../sim/scenarios/aims';
-import type { LiveSimulation } from '../session/live-simulation';
+import type { Session } from '../session/session';
 import { AlarmTone } from './alarm-tone';
 
 /** One line of fixed height: the alarms, or while there are none, the scenario's next aim. */
@@ -17,11 +17,9 @@ import { AlarmTone } from './alarm-tone';
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class StatusLine {
-  readonly live = input.required<LiveSimulation>();
-  readonly hasScenario = input.required<boolean>();
+  readonly session = input.required<Session>();
   /** Null without a scenario, and while its aims are off. */
   readonly aims = input.required<readonly AimStatus[] | null>();
-  readonly hasNotes = input.required<boolean>();
   /** Whether the sheet is raised on the aims or the notes. */
   readonly isTextOpen = input.required<boolean>();
   readonly textToggled = output();
@@ -34,6 +32,7 @@ export class StatusLine {
     advisory: 'Advisory',
   };
 
+  protected readonly live = computed(() => this.session().live);
   protected readonly alarms = computed(() => this.live().alarms());
   protected readonly priority = computed(() =>
     this.alarms()

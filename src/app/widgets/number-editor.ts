@@ -5,7 +5,6 @@ import {
   computed,
   effect,
   ElementRef,
-  inject,
   input,
   linkedSignal,
   output,
@@ -27,6 +26,7 @@ import { Keypad } from './keypad';
 import { closeOnAndroidBack } from './on-top';
 import { RepeatOnHold } from './repeat-on-hold';
 import { Slider } from './slider';
+import { onTurningAway } from './turning-away';
 
 /** A number as its owner has it. Taps can come faster than Angular updates an input, so the editor asks afresh. */
 export interface EditedNumber {
@@ -44,12 +44,7 @@ let nextId = 0;
   imports: [Keypad, ReactiveFormsModule, RepeatOnHold, Slider],
   templateUrl: './number-editor.html',
   styleUrl: './number-editor.css',
-  host: {
-    '[class.typing]': 'isTyping()',
-    '(document:click)': 'cancelIfLeft($event)',
-    '(document:focusin)': 'cancelIfLeft($event)',
-    '(document:visibilitychange)': 'cancelIfLeft($event)',
-  },
+  host: { '[class.typing]': 'isTyping()' },
   changeDetection: ChangeDetectionStrategy.OnPush,
 })
 export class NumberEditor {
@@ -57,10 +52,11 @@ export class NumberEditor {
   readonly volumeUnit = input<VolumeUnit>('mL');
   /** A few words beside the label. */
   readonly hint = input('');
+  /** What becomes of a typed number when the user turns away. Either way, the field then shows the one in force. */
+  readonly whenLeft = input<'cancel' | 'set'>('cancel');
   /** How the latest edit ended: the reason that it was refused, or null if it was taken or cancelled. */
   readonly refusalChange = output<string | null>();
 
-  private readonly host = inject<ElementRef<HTMLElement>>(ElementRef).nativeElement;
   private readonly keypad = viewChild<Keypad, ElementRef<HTMLElement>>(Keypad, { read: ElementRef });
   private readonly slider = viewChild<Slider, ElementRef<HTMLElement>>(Slider, { read: ElementRef });
 
@@ -104,12 +100,11 @@ export class NumberEditor {
         this.slider()?.nativeElement.focus({ preventScroll: true });
       hasTyped = this.isTyping();
     });
-    closeOnAndroidBack(
-      () => (this.isTyping() ? this.keypad()?.nativeElement : undefined),
-      () => {
-        this.cancel();
-      },
-    );
+    const leave = (): void => {
+      if (this.isTyping()) this[this.whenLeft()]();
+    };
+    onTurningAway(leave);
+    closeOnAndroidBack(() => (this.isTyping() ? this.keypad()?.nativeElement : undefined), leave);
   }
 
   /** The field empties instead of selecting its text, since WebKit ignores one made on a tap or in `beforeinput`. */
@@ -129,11 +124,6 @@ export class NumberEditor {
 
   protected cancel(): void {
     this.endDraft(null);
-  }
-
-  /** Whatever the user turns to goes on with the value in force, so the field must show that one. */
-  protected cancelIfLeft({ target }: Event): void {
-    if (this.isTyping() && !this.host.contains(target as Node)) this.cancel();
   }
 
   /** Says whether the field now holds what was typed, as it does if nothing was. */
