@@ -15,9 +15,7 @@
   --on-mint: #04282a;
   --on-bar: #eaf8f4;
   --on-bar-muted: #a5c8c2;
-  --alarm-high: #c81e24;
   --alarm-medium: #ffd93d;
-  --alarm-advisory: #1a5fc4;
   --on-yellow: #241d00;
 }
 
@@ -73,6 +71,22 @@
   --ion-tab-bar-color: var(--on-bar-muted);
   --ion-tab-bar-color-selected: var(--mint);
   color: var(--ink);
+}
+
+/* An alarm's priority, wherever it is shown. */
+.high {
+  background: #c81e24;
+  color: #fff;
+}
+
+.medium {
+  background: var(--alarm-medium);
+  color: var(--on-yellow);
+}
+
+.advisory {
+  background: #1a5fc4;
+  color: #fff;
 }
 
 /* Here colour says what is chosen, old or alarming, and forced colours would level it. */

@@ -24,16 +24,12 @@ button {
 
 .name,
 .view {
-  font-weight: 650;
-}
-
-.name {
   font-size: min(0.8125em, 3.9cqw / var(--text-zoom));
+  font-weight: 650;
 }
 
 .view {
   min-width: 7ch;
-  font-size: min(0.8125em, 3.9cqw / var(--text-zoom));
 }
 
 .status {

@@ -9,6 +9,7 @@
 dl {
   display: flex;
   flex-wrap: wrap;
+  color: #fff;
   font-size: min(1em, 5.2cqw / var(--text-zoom));
   line-height: 1.1;
   text-align: center;
@@ -19,7 +20,6 @@ div {
   flex: 1 1 auto;
   padding: clamp(1px, 1vh - 6px, 4px) 1px;
   border-radius: 10px;
-  color: #fff;
 }
 
 dt {
@@ -90,7 +90,6 @@ small {
 .advisory {
   --dimmed: #ffffffd9;
   --muted: currentColor;
-  background: var(--alarm-high);
 
   dt,
   .per-kg {
@@ -100,12 +99,6 @@ small {
 
 .medium {
   --dimmed: #5e5010;
-  background: var(--alarm-medium);
-  color: var(--on-yellow);
-}
-
-.advisory {
-  background: var(--alarm-advisory);
 }
 
 /* On an alarm's colour there is little contrast to give up, so an old value also loses its weight. */

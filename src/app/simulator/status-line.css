@@ -1,5 +1,7 @@
 :host {
   display: block;
+  background: var(--ground);
+  color: #fff;
   container-type: inline-size;
 }
 
@@ -8,23 +10,8 @@
   display: flex;
   align-items: center;
   height: max(44px, min(5ch, 14cqw));
-  background: var(--ground);
-  color: #fff;
   font-weight: 600;
   line-height: 1.12;
-}
-
-.high {
-  background: var(--alarm-high);
-}
-
-.medium {
-  background: var(--alarm-medium);
-  color: var(--on-yellow);
-}
-
-.advisory {
-  background: var(--alarm-advisory);
 }
 
 p,

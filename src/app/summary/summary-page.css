@@ -64,19 +64,8 @@ b {
 .advisory {
   padding: 1px 10px;
   border-radius: 999px;
-  background: var(--alarm-high);
-  color: #fff;
   font-size: 0.8125rem;
   font-weight: 600;
-}
-
-.medium {
-  background: var(--alarm-medium);
-  color: var(--on-yellow);
-}
-
-.advisory {
-  background: var(--alarm-advisory);
 }
 
 .run {
