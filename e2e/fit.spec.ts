@@ -258,7 +258,7 @@ test("an aim's refusal, and any alarms, show whole in the status line on the nar
   await app.freeze();
   await app.set('Ventilator', { Mode: 'PSV', 'Pressure support': 5, 'Low minute ventilation limit': 1.5 });
   await app.run(50);
-  await expectWhole('Low minute ventilation limit 1.5 L/min: use 2.0 L/min or more to be warned');
+  await expectWhole('Low minute ventilation limit 1.5 L/min: use 2.0 L/min or more to be warned in time');
   await app.set('Ventilator', {
     Mode: 'VC-CMV',
     'Peak flow': 30,

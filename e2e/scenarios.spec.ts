@@ -20,7 +20,7 @@ const ANSWERS = {
   ],
   ARDS: [
     { 'Tidal volume': 420, 'Set rate': 24, 'High pressure limit': 60 },
-    'High pressure limit 60 cmH₂O: use 50 cmH₂O or less to be warned',
+    'High pressure limit 60 cmH₂O: use 50 cmH₂O or less to be warned in time',
     { 'High pressure limit': 50 },
   ],
   'SIMV without support': [

@@ -40,9 +40,10 @@
         [attr.aria-expanded]="isTextOpen()"
         (click)="textToggled.emit()"
       >
-        @if (scenario) {
-          <span class="count">{{ total ? metCount() + '/' + total : 'Off' }}</span>
-          {{ isSolved() ? 'All met' : 'Aims' }}
+        @if (total) {
+          <span class="count">{{ metCount() }}/{{ total }}</span> {{ isSolved() ? 'All met' : 'Aims' }}
+        } @else if (scenario) {
+          <span class="count">Aims</span> off
         } @else {
           <ion-icon aria-hidden="true" [icon]="icons.documentText" /> Notes
         }

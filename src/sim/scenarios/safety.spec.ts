@@ -200,8 +200,12 @@ it.each([
   ['double-triggering', { triggerSensitivityLpm: 3 }, null],
   ['double-triggering', { triggerSensitivityLpm: 3.5 }, 'Flow trigger 3.5: use 3.0 or less for this patient'],
   ['ards', { triggerSensitivityLpm: 10 }, 'Flow trigger 10.0: use 3.0 or less for this patient'],
-  ['ards', { highRr: 60 }, 'High rate limit 60/min: use 45/min or less to be warned'],
-  ['ards', { lowMinuteVentLpm: 0.5 }, 'Low minute ventilation limit 0.5 L/min: use 2.0 L/min or more to be warned'],
+  ['ards', { highRr: 60 }, 'High rate limit 60/min: use 45/min or less to be warned in time'],
+  [
+    'ards',
+    { lowMinuteVentLpm: 0.5 },
+    'Low minute ventilation limit 0.5 L/min: use 2.0 L/min or more to be warned in time',
+  ],
 ])('in %s, names the first danger of %j: %s', (id, change, danger) => {
   expect(dangerOf(id, change)).toBe(danger);
 });
@@ -233,5 +237,7 @@ it('judges auto-PEEP on every stack, whichever came last', () => {
 });
 
 it('gives a volume in the chosen unit', () => {
-  expect(dangerOf('ards', { lowVteMl: 100 }, 'L')).toBe('Low Vte limit 0.100 L: use 0.130 L or more to be warned');
+  expect(dangerOf('ards', { lowVteMl: 100 }, 'L')).toBe(
+    'Low Vte limit 0.100 L: use 0.130 L or more to be warned in time',
+  );
 });

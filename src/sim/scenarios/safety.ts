@@ -141,7 +141,7 @@ function findUnsuited(ranges: SafeRanges, settings: Settings, volumeUnit: Volume
     // No rate is offered that would be refused next.
     const top = show(key === 'setRate' ? Math.min(max, highestRateBehindEfforts(settings)) : max);
     const allowed = min === undefined ? `${top} or less` : `${show(min)} ${max < Infinity ? `to ${top}` : 'or more'}`;
-    return `${field.label} ${show(settings[key])}: use ${allowed} ${isLimit ? 'to be warned' : 'for this patient'}`;
+    return `${field.label} ${show(settings[key])}: use ${allowed} ${isLimit ? 'to be warned in time' : 'for this patient'}`;
   }
   return null;
 }

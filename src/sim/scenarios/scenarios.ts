@@ -239,8 +239,8 @@ export const SCENARIOS: readonly Scenario[] = [
     learningPoints: [
       'An effort that outlasts the inspiration can trigger a second breath on top of the first, and nearly double the volume.',
       'Match Ti to the effort, best with a pressure mode. This patient pulls so hard that 5 cmH₂O is enough.',
-      'In volume control, a flow slow enough for this effort scoops out the pressure trace. A scoop means that the patient wants more flow.',
-      'A breath of 7 to 8 mL/kg alone ends the pairs, and so does a trigger of 8 or more, but both leave Ti far short of the effort.',
+      'In volume control at 5 to 8 mL/kg, a flow slow enough for this effort scoops out the pressure trace. A scoop means that the patient wants more flow.',
+      'A breath of 7 to 8 mL/kg alone ends the pairs, and so does a trigger of 8 L/min or more, but both leave Ti far short of the effort.',
       'At the bedside, treat the drive as well. Here the patient is fixed.',
     ],
     furtherReading: [PAPERS.thille],

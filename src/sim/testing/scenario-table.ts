@@ -23,9 +23,9 @@ const TABLE = {
       ],
       [
         { tidalVolumeMl: 400, highPressureCmH2O: 60 },
-        ['High pressure limit 60 cmH₂O: use 50 cmH₂O or less to be warned'],
+        ['High pressure limit 60 cmH₂O: use 50 cmH₂O or less to be warned in time'],
       ],
-      [{ tidalVolumeMl: 400, lowVteMl: 50 }, ['Low Vte limit 50 mL: use 130 mL or more to be warned']],
+      [{ tidalVolumeMl: 400, lowVteMl: 50 }, ['Low Vte limit 50 mL: use 130 mL or more to be warned in time']],
     ],
   },
   'stiff-lungs': {
