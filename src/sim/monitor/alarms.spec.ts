@@ -66,9 +66,14 @@ describe('apnoea', () => {
   });
 
   it('starts the window afresh, also with no change', () => {
-    const { sim, run } = heldIntoApnoea();
-    run(5);
+    const { sim, step } = heldIntoApnoea();
+    while (sim.readings.rrTotal === 0) step();
+    const { vteMl, rrTotal, minuteVentLpm } = sim.readings;
+    expect(minuteVentLpm).toBeCloseTo((vteMl * rrTotal) / 1000, 6);
     expect(sim.observation).toMatchObject({ isApnoea: false, settledStacks: null, lastSettled: [] });
+  });
+
+  it('leaves no earlier stack in the first window that settles', () => {
     // Trapped gas defeats one of these slow efforts now and then, and no hold disturbs the stack before the apnoea.
     const lung = { complianceMlPerCmH2O: 150, resistanceCmH2OPerLPerS: 50 };
     const slow = start({ ...lung, mode: 'PSV', cycleOffPercent: 5, muscleAmplitudeCmH2O: 3, patientRate: 4 });
