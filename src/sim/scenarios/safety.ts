@@ -133,17 +133,23 @@ function highestRateBehindEfforts(settings: Settings): number {
 }
 
 function findUnsuited(ranges: SafeRanges, settings: Settings, volumeUnit: VolumeUnit): string | null {
-  for (const key of Object.keys(USUAL_SETTINGS) as RangedKey[]) {
-    const [field, { min, max = Infinity }] = [FIELDS[key], ranges[key]];
-    const isLimit = field.group === 'alarmLimits';
-    if (isWithin(ranges[key], settings[key]) || !(isLimit || MODES[settings.mode].controls.includes(key))) continue;
-    const show = (value: number): string => (isLimit ? formatQuantity : formatNumber)(field, value, volumeUnit);
-    // No rate is offered that would be refused next.
-    const top = show(key === 'setRate' ? Math.min(max, highestRateBehindEfforts(settings)) : max);
-    const allowed = min === undefined ? `${top} or less` : `${show(min)} ${max < Infinity ? `to ${top}` : 'or more'}`;
-    return `${field.label} ${show(settings[key])}: use ${allowed} ${isLimit ? 'to be warned in time' : 'for this patient'}`;
-  }
-  return null;
+  const isLimit = (key: RangedKey): boolean => FIELDS[key].group === 'alarmLimits';
+  const key = (Object.keys(USUAL_SETTINGS) as RangedKey[])
+    .filter((one) => isLimit(one) || MODES[settings.mode].controls.includes(one))
+    .find((one) => !isWithin(ranges[one], settings[one]));
+  if (!key) return null;
+  const show = (value: number): string =>
+    (isLimit(key) ? formatQuantity : formatNumber)(FIELDS[key], value, volumeUnit);
+  const { min = -Infinity, max = Infinity } = ranges[key];
+  // No rate is offered that would be refused next.
+  const allowed = describeRange(min, key === 'setRate' ? Math.min(max, highestRateBehindEfforts(settings)) : max, show);
+  const reason = isLimit(key) ? 'to be warned in time' : 'for this patient';
+  return `${FIELDS[key].label} ${show(settings[key])}: use ${allowed} ${reason}`;
+}
+
+function describeRange(min: number, max: number, show: (value: number) => string): string {
+  if (min === -Infinity) return `${show(max)} or less`;
+  return max === Infinity ? `${show(min)} or more` : `${show(min)} to ${show(max)}`;
 }
 
 function withLeast(key: 'lowestAbovePeepCmH2O' | 'shortestInspirationS', stacks: readonly Stack[]): Stack {
