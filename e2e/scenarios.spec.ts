@@ -150,6 +150,8 @@ test("a case shows a scenario's story and aims only while the patient is its own
   await app.tab('Patient');
   await app.tap('Aims');
   await expect(app.text('Compliance 28.')).toBeVisible();
+  await app.tap(app.text('What this model leaves out'));
+  await expect(app.text('The ventilator is ideal')).toBeVisible();
   await expect(page.locator('app-simulator-page')).not.toContainText(/Septic|Next:|Learning points|Breaths of/);
   await app.back();
   await app.openRow('Same patient');
