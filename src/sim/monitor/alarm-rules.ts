@@ -31,7 +31,7 @@ export class AlarmRules {
   /** The last readings that were fit to judge. */
   private judged: Measurement | null = null;
   private exhalations: readonly (Cause & { readonly vteMl: number })[] = [];
-  private inspirations: readonly (Cause & Pick<InspirationEnd, 'neededCmH2O'>)[] = [];
+  private cuts: readonly (Cause & { readonly neededCmH2O: number })[] = [];
 
   constructor(
     private readonly episodes: AlarmEpisodes,
@@ -50,10 +50,11 @@ export class AlarmRules {
   }
 
   inspirationEnded(timeS: number, { revision, neededCmH2O }: InspirationEnd): void {
-    const last = { endS: timeS, revision, neededCmH2O };
-    this.inspirations = [...this.inspirations.filter((other) => isRecent(other, timeS)), last];
+    if (neededCmH2O === null) return;
+    const cut = { endS: timeS, revision, neededCmH2O };
+    this.cuts = [...this.cuts.filter((other) => isRecent(other, timeS)), cut];
     // A breath under way keeps its old limit, but is no cause once the limit has been raised clear of it.
-    if (this.wouldBeCut(last)) this.episodes.raise('highPressure', last);
+    if (this.wouldBeCut(cut)) this.episodes.raise('highPressure', cut);
   }
 
   stackMeasured(timeS: number, measurement: Measurement): void {
@@ -82,7 +83,7 @@ export class AlarmRules {
     this.limits = limits;
     if (moved.includes('lowVteMl') && !this.judgeVte(timeS)) this.episodes.clear('lowVte');
     if (moved.includes('highPressureCmH2O')) {
-      const cut = this.inspirations.filter((other) => isRecent(other, timeS) && this.wouldBeCut(other)).at(-1);
+      const cut = this.cuts.filter((other) => isRecent(other, timeS) && this.wouldBeCut(other)).at(-1);
       this.rejudge('highPressure', cut);
     }
     const { judged } = this;
@@ -102,8 +103,8 @@ export class AlarmRules {
     else if (!this.revisions.isOld(cause)) this.episodes.raise(id, cause);
   }
 
-  private wouldBeCut({ neededCmH2O }: Pick<InspirationEnd, 'neededCmH2O'>): boolean {
-    return (neededCmH2O ?? 0) > this.limits.highPressureCmH2O;
+  private wouldBeCut({ neededCmH2O }: { readonly neededCmH2O: number }): boolean {
+    return neededCmH2O > this.limits.highPressureCmH2O;
   }
 
   /** Two low stacks since the last change raise it, and any one keeps it. Says whether a recent stack is low. */
