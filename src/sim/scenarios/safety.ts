@@ -109,9 +109,10 @@ function findPoorInspiration({ mode }: Settings, stacks: readonly Stack[]): stri
   const weakest = withLeast('lowestAbovePeepCmH2O', stacks);
   const lowestCmH2O = roundTo(weakest.lowestAbovePeepCmH2O, 1);
   if (lowestCmH2O < MIN_ABOVE_PEEP_CMH2O) {
-    const fault = isVolume(weakest) ? 'Starved of flow' : 'Too little support';
     const height = lowestCmH2O < 0 ? `falls ${-lowestCmH2O} below` : `is only ${lowestCmH2O} above`;
-    return `${fault}: Paw ${height} PEEP. Aim for ${MIN_ABOVE_PEEP_CMH2O} or more above it`;
+    // No flow may suit: one that is fast enough can end the breath too soon for the effort.
+    if (isVolume(weakest)) return `Starved of flow: Paw ${height} PEEP. Try a pressure mode`;
+    return `Too little support: Paw ${height} PEEP. Aim for ${MIN_ABOVE_PEEP_CMH2O} or more above it`;
   }
   const shortest = withLeast('shortestInspirationS', stacks);
   const inspTimeS = roundTo(shortest.shortestInspirationS, 2);
@@ -122,10 +123,10 @@ function findPoorInspiration({ mode }: Settings, stacks: readonly Stack[]): stri
 
 function findRaceWithEfforts(settings: Settings): string | null {
   const [rate, max] = [settings.setRate, highestRateBehindEfforts(settings)];
-  return rate > max ? `Set rate ${rate} will cut across efforts: use ${max} or less` : null;
+  return rate > max ? `Set rate ${rate} can cut across efforts: use ${max} or less` : null;
 }
 
-/** A timed breath that can come before the effort does so now and then, so the other verdicts would not last. */
+/** A timed breath that can come before the effort may do so at any time, so the other verdicts might not last. */
 function highestRateBehindEfforts(settings: Settings): number {
   const { mode, patientRate } = settings;
   const highest = { continuous: patientRate - 1, intermittent: Math.floor(SIMV_WINDOW * patientRate), none: Infinity };

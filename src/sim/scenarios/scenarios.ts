@@ -180,7 +180,8 @@ export const SCENARIOS: readonly Scenario[] = [
     safeRanges: {
       ...USUAL_RANGES,
       peepCmH2O: { min: 0, max: 8 },
-      peakFlowLpm: { min: 40, max: 100 },
+      // I:E bounds it below.
+      peakFlowLpm: { max: 100 },
       highPressureCmH2O: { max: 60 },
       maxRrTotal: 16,
       maxInspToExpRatio: 1 / 3,
@@ -235,7 +236,8 @@ export const SCENARIOS: readonly Scenario[] = [
     difficulty: 'advanced',
     description: `${ON_TARGET} Look for breaths that come in pairs, and compare Vte with the set volume.`,
     aims: [ONE_BREATH_PER_EFFORT, FIVE_TO_EIGHT_ML_PER_KG, { kind: 'breathLastsHalfTheEffort' }],
-    safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 5, max: 14 } },
+    // A least flow would lead back to the pairs. One that is too slow starves the breath, and is refused for that.
+    safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 5, max: 14 }, peakFlowLpm: { max: 80 } },
     learningPoints: [
       'An effort that outlasts the inspiration can trigger a second breath on top of the first, and nearly double the volume.',
       'Match Ti to the effort, best with a pressure mode. This patient pulls so hard that 5 cmH₂O is enough.',
