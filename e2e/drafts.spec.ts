@@ -40,6 +40,20 @@ test('the next start reopens the Simulator, paused and unsaved, until Discard', 
   await expect(app.heading('Scenarios')).toBeVisible();
 });
 
+test('a changed patient comes back with the aims off, unless the case has been saved with it', async ({ app }) => {
+  await app.openRow('ARDS');
+  await app.set('Patient', { Compliance: 50 });
+  await changePeep(app, 17);
+  await restart(app);
+  await expectReopened(app, 'ARDS', '17');
+  await expect(app.text('Aims are off')).toBeVisible();
+  await app.cases.saveAs('Mine');
+  await changePeep(app, 9);
+  await restart(app);
+  await expectReopened(app, 'Mine', '9');
+  await expect(app.text('No alarms')).toBeVisible();
+});
+
 test('a reopened case can be updated, which ends the draft', async ({ app }) => {
   await app.openNewCase();
   await app.cases.saveAs('Mine', 'My notes');

@@ -73,8 +73,10 @@ async function answer(app, values) {
   }
 }
 
-for (const [title, [dangerous, refusal, safe]] of Object.entries(ANSWERS)) {
+for (const { title } of SCENARIOS) {
   test(`${title} refuses a dangerous answer with its reason, and can be solved by touch`, async ({ app, page }) => {
+    expect(Object.keys(ANSWERS), 'Every scenario needs an entry in ANSWERS').toContain(title);
+    const [dangerous, refusal, safe] = ANSWERS[title];
     await page.setViewportSize({ width: 360, height: 640 });
     await app.openRow(title);
     await app.freeze();
@@ -88,6 +90,25 @@ for (const [title, [dangerous, refusal, safe]] of Object.entries(ANSWERS)) {
     await expect(app.heading('All aims met')).toBeVisible();
     await expect(page.locator('.points li').first()).toBeInViewport();
     await expect(app.text(/Further reading: .+\d{4};\d+:\d+\.$/)).toBeVisible();
+  });
+}
+
+for (const [Mode, pressure] of [
+  ['PSV', 'Pressure support'],
+  ['PC-CMV', 'Pressure above PEEP'],
+]) {
+  test(`double triggering's advice leads from a flow of 28 to a pass on ${Mode}`, async ({ app, page }) => {
+    await page.setViewportSize({ width: 360, height: 640 });
+    await app.openRow('Double triggering');
+    await app.freeze();
+    for (const [values, advice] of [
+      [{ 'Peak flow': 28 }, 'Starved of flow: Paw is only 0.8 above PEEP. Try a pressure mode'],
+      [{ Mode }, /Next: Breaths of 5 to 8 mL\/kg\s*now 1\d\.\d/],
+      [{ [pressure]: 5 }, 'All aims met'],
+    ]) {
+      await answer(app, values);
+      await expect(page.locator('app-status-line')).toContainText(advice);
+    }
   });
 }
 
@@ -135,30 +156,38 @@ test('a scenario opens on its brief, and the status line then leads through the 
   await expect(aims(page).getByRole('img', { name: 'Met', exact: true })).toHaveCount(1);
 });
 
-test("a case shows a scenario's story and aims only while the patient is its own", async ({ app, page }) => {
+test("a case saved with another patient opens as the user's own, and one with the same keeps its aims", async ({
+  app,
+  page,
+}) => {
   await app.openRow('ARDS');
   await app.cases.saveAs('Same patient');
   await app.back();
   await app.openRow('ARDS');
   await app.set('Patient', { Compliance: 50 });
   await expect(app.text('Aims are off')).toBeVisible();
-  await app.cases.saveAs('Other patient');
+  await app.cases.saveAs('Other patient', 'Recovering');
   await app.back();
 
   await app.tab('My cases');
   await app.openRow('Other patient');
+  await expect(app.text('No alarms')).toBeVisible();
   await app.tab('Patient');
-  await app.tap('Aims');
-  await expect(app.text('Compliance 28.')).toBeVisible();
+  await app.expectSet('Compliance', '50');
+  await app.tap('Notes');
+  await expect(page.locator('app-case-brief')).toContainText('Recovering');
   await app.tap(app.text('What this model leaves out'));
   await expect(app.text('The ventilator is ideal')).toBeVisible();
-  await expect(page.locator('app-simulator-page')).not.toContainText(/Septic|Next:|Learning points|Breaths of/);
+  await expect(page.locator('app-simulator-page')).not.toContainText(/aims|Septic|Next:|Learning points|Breaths of/i);
   await app.back();
   await app.openRow('Same patient');
   await app.tab('Patient');
   await app.tap('Aims');
   await expect(app.text('Septic and deeply sedated')).toBeVisible();
   await expect(aims(page)).toHaveCount(4);
+  await app.tap('Close');
+  await app.set('Patient', { Compliance: 50 });
+  await expect(app.text('Aims are off')).toBeVisible();
 });
 
 test('a changed patient turns the aims off, and putting back what the sheet names turns them on', async ({

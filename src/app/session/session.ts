@@ -1,4 +1,5 @@
 import { computed, signal, type Signal, type WritableSignal } from '@angular/core';
+import { changedPatientKeys } from '../../sim/scenarios/aims';
 import { findScenario, type Scenario } from '../../sim/scenarios/scenarios';
 import type { SessionEvent } from '../../sim/session-event';
 import { isSameSettings } from '../../sim/settings/fields';
@@ -19,7 +20,7 @@ export class Session {
   readonly logId = crypto.randomUUID();
   readonly origin: Origin;
   readonly live: LiveSimulation;
-  /** The scenario that the case came from, whatever has been changed since. */
+  /** The scenario that the case came from, unless it was saved with another patient, and so is the user's own. */
   readonly scenario: Scenario | undefined;
 
   private readonly logWriter = new RetryingWriter();
@@ -57,7 +58,8 @@ export class Session {
     this.interruptedLogIds = logIds;
     if (caseId !== null) this.noteSavedAs(caseId);
     else if (baseline.name) store.freeName(baseline.name).then((name) => (this.freeName = name), console.warn);
-    this.scenario = findScenario(baseline.sourceScenarioId);
+    const source = findScenario(baseline.sourceScenarioId);
+    this.scenario = source && changedPatientKeys(source, baseline.settings).length === 0 ? source : undefined;
     this.live = new LiveSimulation(settings, {
       eventLogged: (event): void => {
         this.events.push(event);
