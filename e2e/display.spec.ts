@@ -110,6 +110,27 @@ for (const [width, height, top] of [
   });
 }
 
+test('at 360x300 a refusal lies above the pinned alarm line until the user turns away', async ({ app, page }) => {
+  const [line, refusal] = [page.locator('app-status-line'), app.text('PEEP must be a whole number from 0 to 24')];
+  const topmostAt = async (target) =>
+    page.evaluate(({ x, y }) => document.elementFromPoint(x, y).textContent, await centreOf(target));
+  await page.setViewportSize({ width: 360, height: 300 });
+  await page.clock.install();
+  await app.startSignedIn();
+  await app.openNewCase();
+  await app.run(15);
+  await app.set('Ventilator', { 'High rate limit': 14, PEEP: 70 });
+  await expect(refusal).toBeInViewport({ ratio: 1 });
+  expect((await centreOf(refusal)).y).toBeLessThan((await line.boundingBox()).height);
+  expect(await topmostAt(refusal)).toContain('PEEP must be');
+
+  // The warning stays for as long as its cause, so it must not cover an alarm.
+  await app.set('Ventilator', { 'Peak flow': 20, 'Set rate': 25 });
+  const warning = app.text('Inverse I:E ratio');
+  expect((await centreOf(warning)).y).toBeLessThan((await line.boundingBox()).height);
+  expect(await topmostAt(warning)).toContain('High rate');
+});
+
 test('when the browser loses its canvases, both views come back as they were, paused too', async ({
   app,
   playwright,

@@ -89,6 +89,11 @@ app-setting-notices {
   grid-area: notices;
 }
 
+/* Under a pinned alarm line, Set would seem to do nothing. The warning lasts, so it stays beneath. */
+app-setting-notices.refusing {
+  z-index: 2;
+}
+
 app-control-sheet {
   grid-area: sheet;
 }

@@ -24,7 +24,7 @@
     />
     <app-plot-view [live]="live" [showsLoops]="showsLoops()" />
     <app-monitor-strip [live]="live" />
-    <app-setting-notices [live]="live" [refusal]="refusal()" />
+    <app-setting-notices [class.refusing]="refusal()" [live]="live" [refusal]="refusal()" />
     <app-hold-bar [live]="live" [(showsLoops)]="showsLoops" />
     <app-control-sheet #sheet [layout]="layout()" [stop]="sheetStop()" (stopChange)="moveSheet($event)">
       <app-control-panels
