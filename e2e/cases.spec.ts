@@ -52,6 +52,19 @@ test('the dialog checks its limits, and asks before dropping typed text', async 
   expect(await app.cases.table('savedCases')).toMatchObject([{ name: '🫁'.repeat(60) }]);
 });
 
+test('Cancel asks before dropping a typed name or typed notes, and not when nothing was typed', async ({ app }) => {
+  await app.openRow('ARDS');
+  for (const field of ['Name', 'Notes', null]) {
+    await app.tap('Save');
+    await expect(app.field('Name')).toHaveValue('ARDS');
+    await app.settled();
+    if (field) await app.field(field).fill('Typed');
+    await app.tap(app.cases.dialogButton('Cancel'));
+    if (field) await app.answer('Discard');
+    await expect(app.cases.dialog()).toHaveCount(0);
+  }
+});
+
 test('markup and any script stay text everywhere', async ({ app, page }) => {
   const name = '<img src=x onerror=alert(1)><b>喘息</b> ربو &amp;';
   await app.cases.saveNewCase(name, '<i>notes</i>');

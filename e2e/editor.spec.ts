@@ -44,6 +44,14 @@ test.describe('on the Simulator', () => {
     await expect(app.readingCell('Vte')).toHaveText('420');
   });
 
+  test("the mL/kg beside VT, and beside Vte, are for this patient's weight", async ({ app }) => {
+    await app.set('Patient', { 'Ideal body weight': 40 });
+    await app.tab('Ventilator');
+    await app.run(9);
+    await expect(app.text('12.5 mL/kg IBW')).toBeVisible();
+    await expect(app.readingBox('Vte')).toContainText('12.5 mL/kg');
+  });
+
   test('a stepper goes on from a typed number, and not from a refused one', async ({ app }) => {
     await app.key(VT, 400);
     await app.tap(`Increase ${VT}`);

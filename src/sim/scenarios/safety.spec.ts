@@ -78,7 +78,7 @@ describe.each(SCENARIO_ROWS)('%s', (id, { passes: [answer], ranges: ownRanges })
     const verdictAt = (value) => settle(id, { ...answer, [key]: value }).unmetValues();
     expect([verdictAt(min), verdictAt(max)]).toEqual([[], []]);
     const shown = (value) => value.toFixed(step < 1 ? 2 : 0);
-    for (const value of [min - step, max + step].filter((one) => one >= 0)) {
+    for (const value of [min - step, max + step].filter((one) => isWithin(FIELDS[key], one))) {
       expect(verdictAt(value)).toEqual([
         `${label} ${shown(value)}: use ${shown(min)} to ${shown(max)} for this patient`,
       ]);

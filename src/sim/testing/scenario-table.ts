@@ -103,7 +103,10 @@ const TABLE = {
       [{ tidalVolumeMl: 450, setRate: 12, peakFlowLpm: 100 }, [CUT, LAST]],
       [{ setRate: 12, highPressureCmH2O: 40 }, [CUT, LAST]],
       [{ tidalVolumeMl: 360, setRate: 22 }, ['RR total 22 is too fast: aim for 16 or less']],
-      [{ tidalVolumeMl: 450, setRate: 12, peakFlowLpm: 20 }, ['I:E 1:2.7 leaves too little time to exhale: aim for 1:3 or longer']],
+      [
+        { tidalVolumeMl: 450, setRate: 12, peakFlowLpm: 20 },
+        ['I:E 1:2.7 leaves too little time to exhale: aim for 1:3 or longer'],
+      ],
     ],
   },
   'copd-missed-efforts': {
