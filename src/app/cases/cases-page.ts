@@ -68,8 +68,8 @@ export class CasesPage {
   }
 
   private async delete(store: UserStore, { id, name }: SavedCase | DamagedCase): Promise<void> {
-    if (!(await this.dialogs.ask('Delete this case?', `“${name}” and its runs cannot be brought back.`, [DELETE])))
-      return;
+    const loss = `“${name}” cannot be brought back. Its runs go too, unless a scenario or another case lists them.`;
+    if (!(await this.dialogs.ask('Delete this case?', loss, [DELETE]))) return;
     await store.deleteCase(id).catch((error: unknown) => this.dialogs.toastFailure('Not deleted.', error));
   }
 }

@@ -1,4 +1,4 @@
-/* The buttons stay in the bar, where no keyboard can cover them. */
+/* The buttons are in the bar, above a keyboard. By WebKit's source, an iPhone's scrolls it out of view until Done. */
 .bar {
   flex-wrap: wrap;
   justify-content: flex-end;
