@@ -27,7 +27,8 @@
       <h1>Ventilator Simulation cannot start</h1>
       <p>
         On Android, it needs WebView 111 or later. In the Play Store, update <b>Android System WebView</b> and
-        <b>Chrome</b>, then open this app again.
+        <b>Chrome</b>, then open this app again. On a Huawei phone without them, update <b>Huawei WebView</b> to version
+        15 or later.
       </p>
       <p>If they are up to date, or this is an iPhone, close the app and open it again.</p>
     </main>

@@ -22,6 +22,17 @@ it.each(['cloud-backup', 'device-transfer'])("Android's %s leaves out every doma
   expect(rules).not.toContain('<include');
 });
 
+it('Android starts at 11, and goes edge to edge once the bridge is up', () => {
+  const variables = read('android/variables.gradle');
+  expect(variables).toContain('minSdkVersion = 30');
+  expect(read('android/app/src/main/java/app/ventilatorsimulation/MainActivity.java')).toMatch(
+    /import androidx\.activity\.EdgeToEdge;.*super\.onCreate\(.*EdgeToEdge\.enable\(this\);/s,
+  );
+  // Capacitor keeps its own dependency on it off the app's compile path.
+  expect(read('android/app/build.gradle')).toContain('"androidx.activity:activity:$androidxActivityVersion"');
+  expect(variables).toContain('androidxActivityVersion =');
+});
+
 it("both projects carry the package's version, and one build number", () => {
   const valuesOf = (path, pattern) => [...read(path).matchAll(pattern)].map(([, value]) => value);
   const android = (name) => valuesOf('android/app/build.gradle', new RegExp(`${name} "?([\\d.]+)`, 'g'));
@@ -73,5 +84,7 @@ it('each platform demands the oldest browser that the build targets', () => {
     Math.min(...targets.filter(([name]) => name === browser).map(([, version]) => parseFloat(version)));
   expect(config.android.minWebViewVersion).toBe(oldest('chrome'));
   expect(read(`public/${config.server.errorPath}`)).toContain(`WebView ${oldest('chrome')} or later`);
+  expect(config.android.minHuaweiWebViewVersion).toBe(15);
+  expect(read(`public/${config.server.errorPath}`)).toMatch(/Huawei WebView.*version\s+15\s+or\s+later/s);
   expect(read('ios/App/App.xcodeproj/project.pbxproj')).toContain(`IPHONEOS_DEPLOYMENT_TARGET = ${oldest('ios_saf')};`);
 });
