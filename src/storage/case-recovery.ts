@@ -53,7 +53,7 @@ export class CaseRecovery {
     const lostIds = copiedIds.filter((id) => !storedIds.has(id));
     const copies = (await Promise.all(lostIds.map((id) => this.copies.get(id)))).filter((copy) => copy !== null);
     if (copies.length === 0 || this.isStopped) return;
-    await this.db.commit(['savedCases'], async ({ savedCases }) => {
+    await this.db.commit(async ({ savedCases }) => {
       const savedMeanwhile = await savedCases.bulkGet(copies.map(({ id }) => id));
       const lost = copies.filter((_, index) => !savedMeanwhile[index]);
       // A phone does not report a copy that never reached its disk, so none can be taken for the latest.

@@ -1,4 +1,4 @@
-import { Dexie, type Table } from 'dexie';
+import { Dexie, type DBCore, type Table } from 'dexie';
 import type { CaseRecord, DraftRecord, LogRecord, PreferencesRecord } from './records';
 import { StorageError } from './storage-error';
 
@@ -12,7 +12,16 @@ export interface Tables {
   readonly drafts: Table<DraftRecord, string>;
 }
 
-export type TableName = keyof Tables;
+/**
+ * Chromium deletes the whole database, as corrupt, after a kill with two writes under way. Writes that share a table
+ * queue, so each takes them all. Every transaction passes through here, Dexie's implicit ones too.
+ */
+function oneWriteAtATime(core: DBCore): Partial<DBCore> {
+  const allNames = core.schema.tables.map(({ name }) => name);
+  return {
+    transaction: (names, mode, options) => core.transaction(mode === 'readwrite' ? allNames : names, mode, options),
+  };
+}
 
 export class Database extends Dexie implements Tables {
   declare readonly savedCases: Tables['savedCases'];
@@ -29,6 +38,7 @@ export class Database extends Dexie implements Tables {
       preferences: 'userId',
       drafts: 'userId',
     });
+    this.use({ stack: 'dbcore', create: oneWriteAtATime });
   }
 
   /** Stops waiting for an operation that is blocked. The operation itself may still run, once the way is clear. */
@@ -40,8 +50,8 @@ export class Database extends Dexie implements Tables {
    * Runs an operation in one transaction, on that transaction's own tables. Dexie would find the transaction for
    * the database's tables too, but loses it across `await` when other work is interleaved, and then writes outside it.
    */
-  atomically<Result>(names: TableName[], operation: (tables: Tables) => Promise<Result>): Promise<Result> {
-    return this.transaction('rw!', names, (transaction) =>
+  atomically<Result>(operation: (tables: Tables) => Promise<Result>): Promise<Result> {
+    return this.transaction('rw!', this.tables, (transaction) =>
       operation({
         savedCases: transaction.table<CaseRecord, string>('savedCases'),
         sessionLogs: transaction.table<LogRecord, string>('sessionLogs'),
@@ -52,14 +62,14 @@ export class Database extends Dexie implements Tables {
   }
 
   /** Writes in one transaction. If it rejects, nothing is written, then or later; if it resolves, all is. */
-  commit<Result>(names: TableName[], operation: (tables: Tables) => Promise<Result>): Promise<Result> {
+  commit<Result>(operation: (tables: Tables) => Promise<Result>): Promise<Result> {
     const write = (resolve: (result: Result) => void, reject: (error: Error) => void): void => {
       let isAbandoned = false;
       const deadline = setTimeout(() => {
         isAbandoned = true;
         reject(new Dexie.TimeoutError());
       }, BLOCKED_AFTER_MS);
-      this.atomically(names, async (tables) => {
+      this.atomically(async (tables) => {
         const result = await operation(tables);
         // The last moment at which it can be rolled back. From here on, only the database says how it ended.
         if (isAbandoned) throw new Dexie.TimeoutError();

@@ -63,7 +63,7 @@ describe('with the database blocked', () => {
 it('a write that is slow to commit is not called a failure', async () => {
   await device.db.open();
   vi.useFakeTimers({ toFake: ['setTimeout', 'clearTimeout'] });
-  const saving = device.db.commit(['preferences'], async ({ preferences }) => {
+  const saving = device.db.commit(async ({ preferences }) => {
     await preferences.put({ userId: 'a', sweepS: 3 });
     // After the last request, and before the database reports the commit.
     setImmediate(() => vi.advanceTimersByTime(60_000));
@@ -74,7 +74,7 @@ it('a write that is slow to commit is not called a failure', async () => {
 });
 
 it('a write stays in its transaction however long it awaits', async () => {
-  const failing = device.db.commit(['preferences'], async (tables) => {
+  const failing = device.db.commit(async (tables) => {
     await tables.preferences.count();
     for (let turn = 0; turn < 1000; turn++) await turn;
     await tables.preferences.upsert('a', { sweepS: 3 });
@@ -109,7 +109,7 @@ describe('with storage full', () => {
 
   it('a quota that is found at the commit says so too', async () => {
     const aborted = new Dexie.AbortError(new DOMException('Full', 'QuotaExceededError'));
-    await expect(device.db.commit(['savedCases'], () => Promise.reject(aborted))).rejects.toThrow('storage is full');
+    await expect(device.db.commit(() => Promise.reject(aborted))).rejects.toThrow('storage is full');
   });
 
   it('a delete frees the case, its logs and its copy', async () => {

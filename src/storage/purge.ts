@@ -17,7 +17,7 @@ export async function purgeDeletedCases(db: Database): Promise<void> {
       await copies.remove(id);
       continue;
     }
-    await db.atomically(['savedCases', 'sessionLogs'], async (tables) => {
+    await db.atomically(async (tables) => {
       // Another tab may have saved it again.
       if ((await tables.savedCases.get(id))?.deleted) await tables.savedCases.delete(id);
       await new UserRows(tables, userId).removeLogsOfCase(id);

@@ -2,7 +2,7 @@ import { groupSettings } from '../sim/settings/grouped-settings';
 import { CaseCopies } from './case-copies';
 import { CaseRecovery } from './case-recovery';
 import { checkedText, freeName, nameOfCopy, type CaseText } from './case-text';
-import type { Database, TableName, Tables } from './database';
+import type { Database, Tables } from './database';
 import type { Draft } from './draft';
 import { Drafts, type FoundDraft } from './drafts';
 import { NEW_REF, refOfCase } from './origin';
@@ -71,7 +71,7 @@ export class UserStore {
   /** Leaves the case's time alone, and so its place in the list. */
   async renameCase(id: string, newText: CaseText): Promise<void> {
     const text = checkedText(newText);
-    const record = await this.commit(['savedCases'], async ({ savedCases }, rows) => {
+    const record = await this.commit(async ({ savedCases }, rows) => {
       const existing = await rows.case(id);
       if (!existing || existing.deleted) return null;
       await savedCases.put({ ...existing, ...text });
@@ -141,7 +141,7 @@ export class UserStore {
   }
 
   async updatePreferences(change: Partial<Preferences>): Promise<void> {
-    await this.commit(['preferences'], ({ preferences }) => preferences.upsert(this.userId, change));
+    await this.commit(({ preferences }) => preferences.upsert(this.userId, change));
   }
 
   /** Removes all that the device holds for this user. From then on this store writes nothing. */
@@ -149,19 +149,14 @@ export class UserStore {
     this.isErased = true;
     this.recovery.stop();
     const removeRows = (): Promise<void> =>
-      this.db.atomically(['savedCases', 'sessionLogs', 'preferences', 'drafts'], (tables) =>
-        new UserRows(tables, this.userId).removeAll(),
-      );
+      this.db.atomically((tables) => new UserRows(tables, this.userId).removeAll());
     // Each half goes ahead whatever becomes of the other, and a blocked one finishes when it can.
     await Promise.all([this.keys.eraseAll(), this.db.attempt(removeRows)]);
   }
 
-  private async commit<Result>(
-    names: TableName[],
-    operation: (tables: Tables, rows: UserRows) => Promise<Result>,
-  ): Promise<Result> {
+  private async commit<Result>(operation: (tables: Tables, rows: UserRows) => Promise<Result>): Promise<Result> {
     if (this.isErased) throw new Error('This account has been deleted.');
-    return this.db.commit(names, (tables) => operation(tables, new UserRows(tables, this.userId)));
+    return this.db.commit((tables) => operation(tables, new UserRows(tables, this.userId)));
   }
 
   private recordOf(id: string, content: CaseContent, createdAt = Date.now()): CaseRecord {
@@ -174,7 +169,7 @@ export class UserStore {
     id: string,
     build: (existing: CaseRecord | null, rows: UserRows) => CaseRecord | Promise<CaseRecord>,
   ): Promise<CaseRecord> {
-    const written = await this.commit(['savedCases'], async ({ savedCases }, rows) => {
+    const written = await this.commit(async ({ savedCases }, rows) => {
       const existing = await rows.case(id);
       const record = await build(existing, rows);
       // `add` fails on an id that is taken, so another user's case can never be overwritten.
@@ -187,7 +182,7 @@ export class UserStore {
 
   private async deleteRows(id: string): Promise<void> {
     const deleteBy = (remove: (tables: Tables, record: CaseRecord) => Promise<unknown>): Promise<void> =>
-      this.commit(['savedCases', 'sessionLogs'], async (tables, rows) => {
+      this.commit(async (tables, rows) => {
         const record = await rows.case(id);
         if (record) await remove(tables, record);
         await rows.removeLogsOfCase(id);
