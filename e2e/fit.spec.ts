@@ -278,10 +278,10 @@ test("an aim's refusal, and any alarms, show whole in the status line on the nar
   await app.run(15);
   await app.set('Ventilator', { 'High pressure limit': 25 });
   await app.run(5);
-  await expectWhole(/High pressure.*needs a new hold/);
+  await expectWhole(/High pressure.*Driving pressure above 15/);
   await app.set('Ventilator', { 'High rate limit': 10, 'Low minute ventilation limit': 20, 'Low Vte limit': 900 });
   await app.run(25);
-  await expectWhole(/High pressure.*Low minute.*Low Vte.*High rate.*needs a new hold/);
+  await expectWhole(/High pressure.*Low minute.*Low Vte.*High rate.*Driving pressure above 15/);
 });
 
 test('on a tablet the aims stand over the controls, and on a phone they wait in the sheet', async ({ app, page }) => {

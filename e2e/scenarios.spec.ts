@@ -66,9 +66,9 @@ async function answer(app, values) {
   // Long enough for the breath that lets trapped gas out to leave the window.
   await app.run(50);
   for (let count = 0; count < 2; count++) {
-    const asked = (await app.page.locator('app-status-line').innerText()).match(/needs an? (?:new |(\w+ ))hold/);
+    const asked = (await app.page.locator('app-status-line').innerText()).match(/needs an (\w+ hold)/);
     if (!asked) return;
-    await app.tap(new RegExp(`^${asked[1] ?? 'inspiratory '}hold`, 'i'));
+    await app.tap(new RegExp(`^${asked[1]}`, 'i'));
     await app.run(7);
   }
 }
@@ -112,6 +112,19 @@ for (const [Mode, pressure] of [
   });
 }
 
+test('the advisory ends with its cause, though the patient allows no new hold', async ({ app }) => {
+  await app.openRow('Double triggering');
+  await app.freeze();
+  await answer(app, { Mode: 'PC-CMV' });
+  await app.tap(/Inspiratory hold/);
+  await app.run(7);
+  await expect(app.banner()).toHaveText('Advisory Driving pressure above 15');
+  await answer(app, { Mode: 'PSV', 'Pressure support': 5 });
+  await expect(app.button(/All aims met.*See the learning points/)).toBeVisible();
+  await expect(app.banner()).toHaveText('');
+  await expect(app.readingBox('Driving P')).toContainText('not current');
+});
+
 test('a hold after a cut breath says why it has no reading, and an inverse ratio is warned of as measured', async ({
   app,
 }) => {
@@ -143,7 +156,7 @@ test('a scenario opens on its brief, and the status line then leads through the 
   await app.run(5);
   await expect(app.banner()).toHaveText('Advisory Driving pressure above 15');
   await app.set('Ventilator', { 'Tidal volume': 420 });
-  await expect(app.banner()).toHaveText('Advisory Driving pressure above 15: needs a new hold');
+  await expect(app.banner()).toHaveText('Advisory Driving pressure above 15');
   await app.tap('Aims: 0 of 4 met');
   await expect(aims(page).locator('.value')).toHaveText([
     'measuring',
@@ -154,6 +167,8 @@ test('a scenario opens on its brief, and the status line then leads through the 
   await app.run(15);
   await expect(aims(page).locator('.value')).toHaveText(['6.0', 'needs an inspiratory hold', '7.6', 'checked last']);
   await expect(aims(page).getByRole('img', { name: 'Met', exact: true })).toHaveCount(1);
+  await expect(app.banner()).toHaveText('');
+  await expect(page.locator('app-status-line')).toContainText('needs an inspiratory hold');
 });
 
 test("a case saved with another patient opens as the user's own, and one with the same keeps its aims", async ({

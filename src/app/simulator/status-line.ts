@@ -1,7 +1,6 @@
 import { ChangeDetectionStrategy, Component, computed, effect, inject, input, output } from '@angular/core';
 import { IonIcon } from '@ionic/angular/ion-icon';
 import { chevronForward, documentText, notifications, notificationsOff } from 'ionicons/icons';
-import { isReading } from '../../sim/engine/hold';
 import { SILENCE_S } from '../../sim/monitor/alarm-episodes';
 import { ALARMS, type Priority } from '../../sim/monitor/alarms';
 import type { AimStatus } from '../../sim/scenarios/aims';
@@ -39,13 +38,11 @@ export class StatusLine {
       .map((id) => ALARMS[id].priority)
       .at(0),
   );
-  protected readonly alarmText = computed(() => {
-    const { result, isOld } = this.live().holds.inspiratory();
-    const needsHold = isOld || !isReading(result);
-    return this.alarms()
-      .map((id) => ALARMS[id].label + (id === 'drivingPressure' && needsHold ? ': needs a new hold' : ''))
-      .join(' · ');
-  });
+  protected readonly alarmText = computed(() =>
+    this.alarms()
+      .map((id) => ALARMS[id].label)
+      .join(' · '),
+  );
 
   protected readonly metCount = computed(() => this.aims()?.filter(({ isMet }) => isMet).length ?? 0);
   protected readonly isSolved = computed(() => this.metCount() === this.aims()?.length);

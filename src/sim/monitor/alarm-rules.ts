@@ -4,7 +4,7 @@ import type { Revisions } from '../revisions';
 import type { AlarmLimits, FieldKey } from '../settings/settings';
 import { SAME_INSTANT_S } from '../tolerances';
 import { isRecent, type AlarmEpisodes, type Cause } from './alarm-episodes';
-import { DRIVING_PRESSURE_LIMIT_CMH2O, hasTone, type AlarmId } from './alarms';
+import { DRIVING_PRESSURE_LIMIT_CMH2O, type AlarmId } from './alarms';
 import type { Measurement } from './monitor';
 import { asDisplayed, type BreathReadings } from './readings';
 
@@ -25,6 +25,10 @@ const AVERAGE_ALARMS = [
       rrTotal !== null && asDisplayed('rrTotal', rrTotal) > limits.highRr,
   },
 ] as const;
+
+function isHighDriving(drivingPressureCmH2O: number): boolean {
+  return asDisplayed('drivingPressureCmH2O', drivingPressureCmH2O) > DRIVING_PRESSURE_LIMIT_CMH2O;
+}
 
 /** What causes each alarm. Limits are compared with values as they are displayed. */
 export class AlarmRules {
@@ -58,7 +62,7 @@ export class AlarmRules {
   }
 
   stackMeasured(timeS: number, measurement: Measurement): void {
-    const { readings, revision, isSettled } = measurement;
+    const { readings, revision, isSettled, lastSettled } = measurement;
     const kept = this.exhalations.filter((other) => isRecent(other, timeS - LOW_VTE_PAIR_S));
     this.exhalations = [...kept, { endS: timeS, revision, vteMl: asDisplayed('vteMl', readings.vteMl ?? 0) }];
     this.judgeVte(timeS);
@@ -68,13 +72,14 @@ export class AlarmRules {
       if (isBeyond(readings, this.limits)) this.episodes.raise(id, this.lastingCause);
       else this.episodes.subside(id, timeS);
     }
-    // Their cause has not come back since the change. Only a hold clears the advisory.
-    this.episodes.clearWhere((cause, id) => hasTone(id) && this.revisions.isOld(cause));
+    // A patient who pulls may allow no other hold, so the breaths answer for it. A cut one would falsely reassure.
+    const mayBeHigh = lastSettled.some((stack) => stack.wasCut || isHighDriving(stack.drivingPressureCmH2O));
+    // Their cause has not come back since the change.
+    this.episodes.clearWhere((cause, id) => this.revisions.isOld(cause) && !(id === 'drivingPressure' && mayBeHigh));
   }
 
   plateauRead(reading: HoldReading): void {
-    const isHigh = asDisplayed('drivingPressureCmH2O', aboveBaselineCmH2O(reading)) > DRIVING_PRESSURE_LIMIT_CMH2O;
-    if (isHigh) this.episodes.raise('drivingPressure', this.lastingCause);
+    if (isHighDriving(aboveBaselineCmH2O(reading))) this.episodes.raise('drivingPressure', this.lastingCause);
     else this.episodes.clear('drivingPressure');
   }
 
