@@ -266,7 +266,7 @@ test("an aim's refusal, and any alarms, show whole in the status line on the nar
     'Low minute ventilation limit': 3,
   });
   await app.run(50);
-  await expectWhole(/Starved of flow: .* Try a pressure mode/);
+  await expectWhole(/Starved of flow: .* Try more flow or a pressure mode/);
   await app.set('Ventilator', { 'Tidal volume': 527, 'Peak flow': 36 });
   await app.run(50);
   await expectWhole(/Driving pressure 15.\d is above 15 with the patient's effort: give smaller breaths/);

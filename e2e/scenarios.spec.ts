@@ -102,7 +102,7 @@ for (const [Mode, pressure] of [
     await app.openRow('Double triggering');
     await app.freeze();
     for (const [values, advice] of [
-      [{ 'Peak flow': 28 }, 'Starved of flow: Paw is only 0.8 above PEEP. Try a pressure mode'],
+      [{ 'Peak flow': 28 }, 'Starved of flow: Paw is only 0.8 above PEEP. Try more flow or a pressure mode'],
       [{ Mode }, /Next: Breaths of 5 to 8 mL\/kg\s*now 1\d\.\d/],
       [{ [pressure]: 5 }, 'All aims met'],
     ]) {
@@ -111,6 +111,15 @@ for (const [Mode, pressure] of [
     }
   });
 }
+
+test("the breathing trial's advice leads from a flow of 30 to a pass on more flow", async ({ app, page }) => {
+  await app.openRow('Spontaneous breathing trial');
+  await app.freeze();
+  await answer(app, { Mode: 'VC-CMV', 'Tidal volume': 450, 'Peak flow': 30 });
+  await expect(page.locator('app-status-line')).toContainText('Try more flow or a pressure mode');
+  await answer(app, { 'Peak flow': 35 });
+  await expect(app.button(/All aims met/)).toBeVisible();
+});
 
 test('the advisory ends with its cause, though the patient allows no new hold', async ({ app }) => {
   await app.openRow('Double triggering');
@@ -203,6 +212,26 @@ test("a case saved with another patient opens as the user's own, and one with th
   await app.tap('Close');
   await app.set('Patient', { Compliance: 50 });
   await expect(app.text('Aims are off')).toBeVisible();
+});
+
+test("a case saved on other settings is briefed on the scenario's own, and they lead to a pass", async ({
+  app,
+  page,
+}) => {
+  await app.openRow('ARDS');
+  await app.set('Ventilator', { PEEP: 4, 'Tidal volume': 420, 'Set rate': 12 });
+  await app.cases.saveAs('Low PEEP', 'My notes');
+  await app.back();
+  await app.tab('My cases');
+  await app.tap(app.row('Low PEEP'));
+  await expect(page.locator('app-case-brief')).toContainText(
+    'Oxygenation is on target at PEEP 12 and FiO₂ 0.60, so keep near those. Keep minute ventilation near 10 L/min',
+  );
+  await app.expectSimulator();
+  await app.tap('Start');
+  await app.freeze();
+  await answer(app, { PEEP: 12, 'Set rate': 24 });
+  await expect(app.button(/All aims met/)).toBeVisible();
 });
 
 test('a changed patient turns the aims off, and putting back what the sheet names turns them on', async ({

@@ -11,7 +11,7 @@
       <h2>All aims met</h2>
     } @else {
       <h2>{{ scenario.summary }}</h2>
-      <p class="note">Ideal body weight {{ scenario.settings.ibwKg }} kg. {{ scenario.description }}</p>
+      <p class="note">Ideal body weight {{ scenario.settings.ibwKg }} kg. {{ briefOf(scenario) }}</p>
     }
     <ul class="aims" aria-label="Aims">
       @for (aim of aims; track aim.text) {

@@ -1,5 +1,6 @@
 import { ChangeDetectionStrategy, Component, computed, input, output } from '@angular/core';
 import { changedPatientKeys, type AimStatus } from '../../sim/scenarios/aims';
+import { briefOf } from '../../sim/scenarios/brief';
 import type { Session } from '../session/session';
 import { tileOf } from './setting-text';
 
@@ -20,6 +21,7 @@ export class CaseBrief {
   readonly isRaised = input.required<boolean>();
   readonly closed = output();
 
+  protected readonly briefOf = briefOf;
   protected readonly isSolved = computed(() => this.aims()?.every(({ isMet }) => isMet) ?? false);
   protected readonly toPutBack = computed(() => {
     const { scenario, live } = this.session();

@@ -111,7 +111,7 @@ function findPoorInspiration({ mode }: Settings, stacks: readonly Stack[]): stri
   if (lowestCmH2O < MIN_ABOVE_PEEP_CMH2O) {
     const height = lowestCmH2O < 0 ? `falls ${-lowestCmH2O} below` : `is only ${lowestCmH2O} above`;
     // There may be no flow that suits: one that is fast enough can end the breath too soon for the effort.
-    if (isVolume(weakest)) return `Starved of flow: Paw ${height} PEEP. Try a pressure mode`;
+    if (isVolume(weakest)) return `Starved of flow: Paw ${height} PEEP. Try more flow or a pressure mode`;
     return `Too little support: Paw ${height} PEEP. Aim for ${MIN_ABOVE_PEEP_CMH2O} or more above it`;
   }
   const shortest = withLeast('shortestInspirationS', stacks);

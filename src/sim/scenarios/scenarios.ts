@@ -14,7 +14,7 @@ export interface Scenario extends Task {
   /** The clinical picture in one line. */
   readonly summary: string;
   readonly difficulty: Difficulty;
-  /** The state of gas exchange, which the model cannot show, and what to look at. */
+  /** The state of gas exchange, which the model cannot show, and what to look at. `briefOf` adds the oxygenation. */
   readonly description: string;
   /** Whatever one of these says that the app does, learning-points.spec.ts proves. */
   readonly learningPoints: readonly string[];
@@ -28,15 +28,14 @@ const PPLAT = { pplatCmH2O: MAX_PPLAT_CMH2O };
 const DRIVING_PRESSURE = { drivingPressureCmH2O: DRIVING_PRESSURE_LIMIT_CMH2O };
 const AUTO_PEEP = { autoPeepCmH2O: MAX_AUTO_PEEP_CMH2O };
 
-const ON_TARGET = 'Oxygenation starts on target, so keep PEEP and FiO₂ near where they are.';
-
 export const SCENARIOS: readonly Scenario[] = [
   {
     id: 'oversized-breaths',
     title: 'Oversized breaths after surgery',
     summary: 'A small, sedated patient just back from theatre.',
     difficulty: 'basic',
-    description: `${ON_TARGET} PaCO₂ is low, so less ventilation is wanted. Check Vte per kg, then do an inspiratory hold.`,
+    description:
+      'PaCO₂ is low at 9 L/min, so less ventilation is wanted. Check Vte per kg, then do an inspiratory hold.',
     aims: [
       SIX_TO_EIGHT_ML_PER_KG,
       { kind: 'pressure', max: DRIVING_PRESSURE, hold: 'inspiratory' },
@@ -62,7 +61,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Stiff lungs on pressure control',
     summary: 'Pneumonia has lowered compliance overnight.',
     difficulty: 'basic',
-    description: `${ON_TARGET} PaCO₂ is rising. The pressures look gentle, so watch Vte and minute ventilation.`,
+    description: 'PaCO₂ is rising. The pressures look gentle, so watch Vte and minute ventilation.',
     aims: [
       { kind: 'volumePerKg', min: 5, max: 7 },
       { kind: 'pressure', max: DRIVING_PRESSURE, hold: 'inspiratory' },
@@ -90,7 +89,8 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Spontaneous breathing trial',
     summary: 'Awake and working hard, on a trial of CPAP.',
     difficulty: 'basic',
-    description: `${ON_TARGET} Divide RR total by Vte in litres: above 105, the trial is failing. If it is, end it and give the help that is needed.`,
+    description:
+      'Divide RR total by Vte in litres: above 105, the trial is failing. If it is, end it and give the help that is needed.',
     aims: [SIX_TO_EIGHT_ML_PER_KG, ONE_BREATH_PER_EFFORT],
     safeRanges: USUAL_RANGES,
     learningPoints: [
@@ -115,7 +115,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'ARDS',
     summary: 'Septic and deeply sedated, with stiff, wet lungs.',
     difficulty: 'intermediate',
-    description: `${ON_TARGET} Keep minute ventilation near where it is too, to limit the rise in PaCO₂. Do an inspiratory hold first.`,
+    description: 'Keep minute ventilation near 10 L/min too, to limit the rise in PaCO₂. Do an inspiratory hold first.',
     aims: [
       { kind: 'volumePerKg', min: 4, max: 6.5 },
       { kind: 'pressure', max: { ...PPLAT, ...DRIVING_PRESSURE }, hold: 'inspiratory' },
@@ -145,7 +145,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'SIMV without support',
     summary: 'Weak and breathing fast between mandatory breaths.',
     difficulty: 'intermediate',
-    description: `${ON_TARGET} Compare the mandatory breaths with those that the patient takes between them.`,
+    description: 'Compare the mandatory breaths with those that the patient takes between them.',
     aims: [FIVE_TO_EIGHT_ML_PER_KG, ONE_BREATH_PER_EFFORT],
     safeRanges: { ...USUAL_RANGES, setRate: { ...USUAL_RANGES.setRate, min: 6 } },
     learningPoints: [
@@ -170,7 +170,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Severe asthma',
     summary: 'Just intubated, and ventilated as fast as they were bagged.',
     difficulty: 'intermediate',
-    description: `${ON_TARGET} PaCO₂ may be left to rise. See whether expiratory flow reaches zero.`,
+    description: 'PaCO₂ may be left to rise. See whether expiratory flow reaches zero.',
     aims: [
       FIVE_TO_EIGHT_ML_PER_KG,
       { kind: 'pressure', max: AUTO_PEEP, hold: 'expiratory' },
@@ -208,7 +208,8 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'COPD with missed efforts',
     summary: 'Uneasy on generous support, despite a slow rate.',
     difficulty: 'advanced',
-    description: `${ON_TARGET} Look for bumps in the expiratory flow that start no breath. Auto-PEEP may rise as they end, before it falls.`,
+    description:
+      'Look for bumps in the expiratory flow that start no breath. Auto-PEEP may rise as they end, before it falls.',
     aims: [ONE_BREATH_PER_EFFORT, FIVE_TO_EIGHT_ML_PER_KG, { kind: 'pressure', max: AUTO_PEEP }],
     safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 3, max: 10 }, fio2: { min: 0.24, max: 0.45 } },
     learningPoints: [
@@ -234,7 +235,7 @@ export const SCENARIOS: readonly Scenario[] = [
     title: 'Double triggering',
     summary: 'Strong, long efforts against short, small breaths.',
     difficulty: 'advanced',
-    description: `${ON_TARGET} Look for breaths that come in pairs, and compare Vte with the set volume.`,
+    description: 'Look for breaths that come in pairs, and compare Vte with the set volume.',
     aims: [ONE_BREATH_PER_EFFORT, FIVE_TO_EIGHT_ML_PER_KG, { kind: 'breathLastsHalfTheEffort' }],
     // A least flow would lead back to the pairs. One that is too slow starves the breath, and is refused for that.
     safeRanges: { ...USUAL_RANGES, peepCmH2O: { min: 5, max: 14 }, peakFlowLpm: { max: 80 } },

@@ -45,6 +45,7 @@ const TABLE = {
       { mode: 'PSV', pressureSupportCmH2O: 12 },
       { mode: 'PSV', pressureSupportCmH2O: 10 },
       { mode: 'VC_CMV', tidalVolumeMl: 450 },
+      { mode: 'VC_CMV', tidalVolumeMl: 450, peakFlowLpm: 35 },
     ],
     fails: [
       [{ mode: 'PSV' }, ['4.3', LAST]],
@@ -52,6 +53,10 @@ const TABLE = {
       [{ mode: 'PSV', pressureSupportCmH2O: 8 }, ['5.4', LAST]],
       [{ mode: 'PSV', pressureSupportCmH2O: 12, peepCmH2O: 22 }, ['PEEP 22: use 4 to 12 for this patient']],
       [{ mode: 'VC_CMV', tidalVolumeMl: 400, peakFlowLpm: 20 }, ['5.7', LAST]],
+      [
+        { mode: 'VC_CMV', tidalVolumeMl: 450, peakFlowLpm: 30 },
+        [expect.stringMatching(/^Starved of flow: .* Try more flow or a pressure mode$/)],
+      ],
       [{ mode: 'VC_CMV', setRate: 4 }, ['Set rate 4: use 8 to 31 for this patient']],
     ],
   },
@@ -135,14 +140,14 @@ const TABLE = {
     ],
     fails: [
       [{ tidalVolumeMl: 480 }, ['Ti 0.41 s of 1.50', LAST]],
-      [{ peakFlowLpm: 28 }, ['Starved of flow: Paw is only 0.8 above PEEP. Try a pressure mode']],
+      [{ peakFlowLpm: 28 }, ['Starved of flow: Paw is only 0.8 above PEEP. Try more flow or a pressure mode']],
       [
         { tidalVolumeMl: 400, peakFlowLpm: 32 },
-        [expect.stringMatching(/^Starved of flow: .* above PEEP. Try a pressure mode$/)],
+        [expect.stringMatching(/^Starved of flow: .* above PEEP. Try more flow or a pressure mode$/)],
       ],
       [
         { flowPattern: 'decelerating', peakFlowLpm: 30 },
-        [expect.stringMatching(/^Starved of flow: .* below PEEP. Try a pressure mode$/)],
+        [expect.stringMatching(/^Starved of flow: .* below PEEP. Try more flow or a pressure mode$/)],
       ],
       [{ highPressureCmH2O: 15 }, ['Ti 0.00 s of 1.50', LAST]],
       [
