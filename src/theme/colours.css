@@ -15,6 +15,7 @@
   --on-mint: #04282a;
   --on-bar: #eaf8f4;
   --on-bar-muted: #a5c8c2;
+  --navigation-bar: #041d20;
   --alarm-medium: #ffd93d;
   --on-yellow: #241d00;
 }

@@ -23,6 +23,17 @@ body {
   line-height: 1.35;
 }
 
+/* Android draws its white navigation buttons on the page, so their area is dark, above any dialog too. */
+.plt-android body::after {
+  content: '';
+  position: fixed;
+  inset: 0;
+  border: solid var(--navigation-bar);
+  border-width: 0 var(--ion-safe-area-right) var(--ion-safe-area-bottom) var(--ion-safe-area-left);
+  pointer-events: none;
+  forced-color-adjust: none;
+}
+
 h1,
 h2,
 h3,
@@ -163,6 +174,8 @@ ion-action-sheet.md {
 /* Always as high as the tab bar needs, since a toast can outlast the screen that raised it. */
 ion-toast {
   translate: 0 calc(-42px - 1.25rem);
+  --start: calc(8px + var(--ion-safe-area-left, 0px));
+  --end: calc(8px + var(--ion-safe-area-right, 0px));
   --background: var(--mint);
   --border-radius: 22px;
   --color: var(--on-mint);

@@ -40,7 +40,7 @@ svg {
 h1,
 header p,
 .column {
-  padding-inline: 20px;
+  padding-inline: var(--gutter-left) var(--gutter-right);
 }
 
 h1 {
