@@ -341,6 +341,15 @@ describe('deleting the user', () => {
     expect(await authenticator.deleteUser(ANN.id)).toEqual({ state: 'deleted' });
   });
 
+  it.each([540, 503, 429])('allows for a service that is not working when a refresh meets a %s', async (status) => {
+    storeSession(ANN, -60);
+    replies.token = page(status);
+    const deletion = authenticator.deleteUser(ANN.id);
+    await authenticator.connect();
+    await vi.advanceTimersByTimeAsync(28_000);
+    expect(await deletion).toEqual(outcome('undone', 'not working'));
+  });
+
   it('is followed by no other request with that token', async () => {
     await authenticator.deleteUser(ANN.id);
     const disposed = vi.spyOn((await authenticator.connect()).auth, 'dispose');

@@ -10,7 +10,9 @@ const GATEWAY_TIMED_OUT = 504;
 export const PROJECT_PAUSED = 540;
 
 export const INVALID_EMAIL = 'Invalid e-mail address. Enter one like name@hospital.org.';
-export const OFFLINE = 'You are offline, or no answer came from the sign-in service. Check the connection and retry.';
+/** A refresh that the service fails looks like no network too: see guarded-fetch.ts. */
+export const OFFLINE =
+  'You are offline, or the sign-in service is not answering or not working. Check the connection, or retry later.';
 export const FOREIGN_REPLY = 'The reply did not come from the sign-in service. The network may need a login.';
 const WAIT = 'Too many requests, wait and retry.';
 
