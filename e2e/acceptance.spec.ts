@@ -45,6 +45,7 @@ test.describe('from New case', () => {
     await expect(app.readingCell('Pplat')).toHaveText('15.0');
     await expect(app.readingCell('Vte')).toHaveText('500');
     await expect(app.readingCell('Min. vent.')).toHaveText('7.5');
+    await expect(app.readingBox('Min. vent.').locator('small')).toHaveText('L/min');
     await expect(app.button(/Inspiratory hold/)).toContainText('Pplat 15.0, driving 10.0');
   });
 

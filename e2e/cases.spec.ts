@@ -19,6 +19,11 @@ test('saving a scenario makes a case, saving a case updates it, and the newest c
   await expect(app.cases.caseNames()).toHaveText(['Other (copy)', 'Mine', 'Other']);
   const mine = (await app.cases.table('savedCases')).find(({ name }) => name === 'Mine');
   expect(mine).toMatchObject({ notes: 'Saved twice', sourceScenarioId: 'ards', vent: { peepCmH2O: 14 } });
+
+  await app.cases.caseAction('Mine', 'Duplicate');
+  await expect(app.cases.caseNames().first()).toHaveText('Mine (copy)');
+  const copy = (await app.cases.table('savedCases')).find(({ name }) => name === 'Mine (copy)');
+  expect(copy).toMatchObject({ notes: 'Saved twice', sourceScenarioId: 'ards', vent: mine.vent });
 });
 
 test('a deleted case is kept until the next start, then purged', async ({ app, page }) => {

@@ -52,12 +52,21 @@ test.beforeEach(async ({ app, page }) => {
   await app.startSignedIn();
 });
 
-test('the list is grouped by difficulty', async ({ page }) => {
+test('the list is grouped by difficulty, and names the mode that each opens on', async ({ app, page }) => {
   const titlesOf = (group) =>
     SCENARIOS.filter((one) => one.difficulty === group.toLowerCase()).map(({ title }) => title);
   await expect(page.locator('app-scenarios-page').locator('h2, .title')).toHaveText(
     ['Basic', 'Intermediate', 'Advanced'].flatMap((group) => [group, ...titlesOf(group)]),
   );
+  for (const [title, mode] of [
+    ['Stiff lungs', 'PC-CMV'],
+    ['breathing trial', 'CPAP'],
+    ['ARDS', 'VC-CMV'],
+    ['SIMV without support', 'VC-SIMV'],
+    ['COPD', 'PSV'],
+  ]) {
+    await expect(app.row(title).locator('.mode')).toHaveText(mode);
+  }
 });
 
 /** Sets the values, waits for the readings, and takes each hold that the status line asks for. */

@@ -32,6 +32,11 @@ it.each([
   for (const text of texts) expect(parseTyped(FIELDS[key], text, unit).error, text.slice(0, 9)).toContain(range);
 });
 
+it('reads a number of 40 characters, and refuses a longer one', () => {
+  const typed = (length) => parseTyped(FIELDS.peepCmH2O, '8'.padStart(length, '0'), 'mL');
+  expect([typed(40), typed(41)]).toEqual([{ value: 8 }, { error: expect.stringContaining('0 to 24') }]);
+});
+
 it.each(FIELD_KEYS.filter((key) => !isChoiceKey(key)))('%s reads back its own corners, and steps clamp', (key) => {
   const field = FIELDS[key];
   for (const unit of ['mL', 'L']) {
