@@ -476,6 +476,17 @@ describe('driving pressure', () => {
     expect(alarmsRaised().filter((id) => id === 'drivingPressure')).toHaveLength(1);
   });
 
+  it('takes a hold to clear while nothing has been changed', () => {
+    // The first breath gives 35 × (1 − e^(−1/1.5)) = 17.0. Trapped gas then brings the others down to 11.3.
+    const slowLungs = { resistanceCmH2OPerLPerS: 30, highPressureCmH2O: 60 };
+    const { sim, run, hold } = start({ ...slowLungs, mode: 'PC_CMV', inspPressureCmH2O: 35, setRate: 30 });
+    hold('inspiratory');
+    run(60);
+    expect(sim.activeAlarms).toEqual(['drivingPressure']);
+    hold('inspiratory');
+    expect([sim.readings.drivingPressureCmH2O, sim.activeAlarms]).toEqual([expect.closeTo(11.3, 1), []]);
+  });
+
   it('is raised again by a hold, and not by large breaths alone', () => {
     const { sim, run, hold } = advised();
     for (const tidalVolumeMl of [300, 500]) {
