@@ -38,8 +38,7 @@ svg {
 }
 
 h1,
-header p,
-.column {
+header p {
   padding-inline: var(--gutter-left) var(--gutter-right);
 }
 
